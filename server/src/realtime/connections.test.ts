@@ -1,15 +1,26 @@
 import {LIMITS} from '@safety/core';
 import {once} from 'node:events';
+import {connect as connectTcp} from 'node:net';
 import {expect, it} from 'vitest';
 import {WebSocket} from 'ws';
 
 import {setRole} from '../account/role.ts';
 import {connect} from '../testing/index.ts';
-import {useServer} from '../testing/vitest/suite.ts';
+import {atOnce, useServer} from '../testing/vitest/suite.ts';
 import {socketsOf} from './realtime.ts';
 
 const {server} = useServer();
 const openSockets = person => socketsOf(server.context.realtime.io, person.id);
+
+const UPGRADE_REQUEST = [
+  'GET /socket.io/?EIO=4&transport=websocket HTTP/1.1',
+  'Host: 127.0.0.1',
+  'Connection: Upgrade',
+  'Upgrade: websocket',
+  'Sec-WebSocket-Version: 13',
+  `Sec-WebSocket-Key: ${Buffer.alloc(16).toString('base64')}`,
+  '\r\n',
+].join('\r\n');
 
 const rawSocket = async person => {
   const socket = new WebSocket(
@@ -28,6 +39,22 @@ it.each([undefined, '', 'wrong', 7, {length: 1}])(
     await expect(connect(server.url, token)).rejects.toThrow(/^unauthorized$/);
   },
 );
+
+it('outlives phones that vanish while their handshakes wait', async () => {
+  const phones = await atOnce(200, async () => {
+    const phone = connectTcp(server.port, '127.0.0.1');
+    await once(phone, 'connect');
+    return phone;
+  });
+  const waiting = once(server.context.realtime.io.httpServer, 'upgrade');
+  for (const phone of phones) phone.write(UPGRADE_REQUEST);
+  await waiting;
+  for (const phone of phones) phone.resetAndDestroy();
+
+  const {socket, settle} = await (await server.signIn()).connect();
+  await settle();
+  expect(socket.connected).toBe(true);
+});
 
 it('closes the oldest socket of an account that has too many', async () => {
   const amal = await server.signIn();

@@ -10,6 +10,7 @@ import {type DefaultEventsMap, Server, type Socket} from 'socket.io';
 import type {Account} from '../sessions.ts';
 import {cutOffAll} from './engine.ts';
 import {BRISK, GENTLE, createFanOut} from './fanOut.ts';
+import {paceHandshakes} from './handshakes.ts';
 import type {Redis} from './redis.ts';
 import {type Relay, openRelay} from './relay.ts';
 import {shareWrites} from './sharedWrites.ts';
@@ -121,7 +122,7 @@ export const createRealtime = async (
     serveClient: false,
     maxHttpBufferSize: LIMITS.requestBytes,
     connectTimeout: 20_000,
-    allowRequest: (request, answer) => answer(null, admits(request)),
+    allowRequest: paceHandshakes(admits),
   });
   shareWrites(io);
   const {send, isSwamped} = createSender(io);
@@ -140,10 +141,7 @@ export const createRealtime = async (
         afterGap = setTimeout(cutOffAll, GAP_SETTLE_MS, io).unref();
       },
     }));
-  const orderAll = (order: Order) => {
-    relay?.send(order);
-    obey(order);
-  };
+  const orderAll = relay?.send ?? obey;
 
   return {
     io,

@@ -5,7 +5,7 @@ import {createClient} from 'redis';
 
 import {SetupError} from '../setupError.ts';
 
-export const RECONNECT_MS = 250;
+const RECONNECT_MS = 250;
 const START_DEADLINE_MS = 5 * SECOND;
 
 const createRedis = (
@@ -16,7 +16,7 @@ const createRedis = (
   createClient({
     url,
     keyPrefix,
-    // The relay reads XREAD replies in their RESP2 shape.
+    // With RESP3, the client would follow a server's orders to move elsewhere.
     RESP: 2,
     // Events wait out an outage in the queue, rather than for 5 s.
     commandOptions: {timeout: undefined},

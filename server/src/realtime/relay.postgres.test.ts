@@ -1,10 +1,9 @@
-import {setTimeout as sleep} from 'node:timers/promises';
 import {describe, expect, it, onTestFinished, vi} from 'vitest';
 
 import {createLog} from '../log.ts';
 import {isRedisInstalled, startRedis} from '../testing/index.ts';
 import {closeRedis, connectRedis, startOrExplain} from './redis.ts';
-import {RETENTION_MS, STREAM, openRelay} from './relay.ts';
+import {channelOf, openRelay} from './relay.ts';
 
 const redisForTest = async () => {
   const service = await startRedis();
@@ -16,67 +15,82 @@ const redisForTest = async () => {
   return redis;
 };
 
-const listen = async redis => {
+const join = async (redis, serverId = 'me') => {
   const heard = [];
   const onGap = vi.fn();
   const onMessage = message => heard.push(message);
-  onTestFinished((await openRelay(redis, 'me', {onMessage, onGap})).close);
-  return {heard, onGap};
+  const relay = await openRelay(redis, serverId, {onMessage, onGap});
+  onTestFinished(relay.close);
+  return {...relay, heard, onGap};
 };
 
-const entryOf = (message, serial = 1) => ({
-  from: 'other',
-  serial: String(serial),
-  messages: JSON.stringify([message]),
-});
+const publishAsOther = (redis, serial, json = JSON.stringify([serial])) =>
+  redis.publish(channelOf(redis), `other ${serial} ${json}`);
 
 describe.skipIf(!isRedisInstalled())('the relay', () => {
-  it('reads a message that comes between two reads of a quiet stream', async () => {
+  it('passes each message to every server once, in order, and stores nothing', async () => {
     const redis = await redisForTest();
-    const {heard} = await listen(redis);
+    const [east, west] = [await join(redis, 'east'), await join(redis, 'west')];
+    const messages = ['Isa Town', {note: 'أنا في "المحرق"\n'}, 3];
+    messages.forEach(east.send);
 
-    let reader;
-    while (!reader) {
-      await sleep(10);
-      reader = (await redis.clientList()).find(({flags}) => flags === 'b');
-    }
-    // Ends the read under way and adds the entry, with no room for another read.
-    await redis
-      .multi()
-      .addCommand(['CLIENT', 'UNBLOCK', String(reader.id)])
-      .xAdd(STREAM, '*', entryOf('between'))
-      .exec();
-
-    await expect.poll(() => heard).toEqual(['between']);
+    await expect.poll(() => west.heard).toEqual(messages);
+    await expect.poll(() => east.hears('east')).toBe(true);
+    expect(east.heard).toEqual(messages);
+    expect(west.onGap).not.toHaveBeenCalled();
+    expect(await redis.dbSize()).toBe(0);
   });
 
-  it('replays nothing from before its start, and reads on past a bad entry', async () => {
+  it('is not heard by another installation on the same Redis', async () => {
     const redis = await redisForTest();
-    await redis.xAdd(STREAM, '*', entryOf('before', 1));
-    const {heard} = await listen(redis);
-    await redis.xAdd(STREAM, '*', {...entryOf('bad', 2), messages: '{'});
-    await redis.xAdd(STREAM, '*', entryOf('after', 3));
-    await expect.poll(() => heard).toEqual(['after']);
+    const theirs = await connectRedis(
+      redis.options.url,
+      'other',
+      createLog('silent'),
+    );
+    onTestFinished(() => closeRedis(theirs));
+    const [ours, stranger] = [await join(redis), await join(theirs, 'them')];
+    stranger.send('private');
+    await expect.poll(() => stranger.heard).toEqual(['private']);
+
+    await publishAsOther(theirs, 1);
+    await publishAsOther(redis, 2);
+    await expect.poll(() => ours.heard).toEqual([2]);
   });
 
   it('reports a gap only when an entry was lost', async () => {
     const redis = await redisForTest();
-    const {heard, onGap} = await listen(redis);
-    for (const serial of [7, 8, 10]) {
-      await redis.xAdd(STREAM, '*', entryOf(serial, serial));
-    }
+    const {heard, onGap} = await join(redis);
+    for (const serial of [7, 8, 10]) await publishAsOther(redis, serial);
     await expect.poll(() => heard).toEqual([7, 8, 10]);
     expect(onGap).toHaveBeenCalledOnce();
   });
 
-  it('drops old entries though nothing is sent, and leaves a stream that expires', async () => {
+  it('reports an entry that it cannot read as a gap, and reads on', async () => {
     const redis = await redisForTest();
-    const old = `${Date.now() - RETENTION_MS - 1000}-0`;
-    await redis.xAdd(STREAM, old, entryOf('Manama'));
-    await listen(redis);
-    await expect.poll(() => redis.pTTL(STREAM)).toBeGreaterThan(0);
-    expect(await redis.pTTL(STREAM)).toBeLessThanOrEqual(RETENTION_MS);
-    expect(await redis.xRange(STREAM, old, old)).toEqual([]);
+    const {heard, onGap} = await join(redis);
+    await publishAsOther(redis, 1, '{');
+    await publishAsOther(redis, 2);
+    await expect.poll(() => heard).toEqual([2]);
+    expect(onGap).toHaveBeenCalledOnce();
+  });
+
+  it('reports a gap once it hears again after losing its connection', async () => {
+    const redis = await redisForTest();
+    const {heard, onGap} = await join(redis);
+    await redis.sendCommand(['CLIENT', 'KILL', 'TYPE', 'pubsub']);
+
+    await expect.poll(() => onGap).toHaveBeenCalledOnce();
+    await publishAsOther(redis, 1);
+    await expect.poll(() => heard).toEqual([1]);
+  });
+
+  it('serves its own server while Redis hangs', async () => {
+    const redis = await redisForTest();
+    const {send, heard} = await join(redis);
+    await redis.clientPause(60_000);
+    send('alert');
+    await expect.poll(() => heard).toEqual(['alert']);
   });
 
   it('gives up starting at its deadline when Redis does not answer', async () => {
