@@ -1,4 +1,9 @@
-import {type AlertRequest, LIMITS, type SentAlert} from '@safety/core';
+import {
+  type AlertRequest,
+  LIMITS,
+  type PersonStatus,
+  type SentAlert,
+} from '@safety/core';
 
 import type {Context} from '../context.ts';
 import type {Statement} from '../db/database.ts';
@@ -36,50 +41,118 @@ const FIND_SAME_OR_LATEST: Statement = {
     order by id = $2 desc, created_at desc limit 1`,
 };
 
+const TAKE_EARLY_RESOLUTION: Statement = {
+  name: 'take-early-resolution',
+  text: `
+    delete from early_resolutions where sender_id = $1 and alert_id = $2
+    returning resolves_through as "resolvesThrough",
+      coalesce(checked_in_at, created_at) as "checkedInAt"`,
+};
+
 const STORE_ALERT: Statement = {
   name: 'store-alert',
   text: `
-    with early as (
-      delete from early_resolutions where sender_id = $1 and alert_id = $2
-      returning resolves_through,
-        greatest($7::timestamptz, coalesce(checked_in_at, created_at)) as resolved_at
-    ), alert as (
+    with alert as (
       insert into alerts (sender_id, id, region, country_code, region_at, note,
         tapped_at, created_at, resolved_at, ended_on_arrival)
-      values ($1, $2, $3, $4, $5, $6, $7, $8, (select resolved_at from early),
-        exists (select from early))
-      returning *
+      values ($1, $2, $3, $4, $5, $6, $7, $8, $9, $9::timestamptz is not null)
     ), receipts as (
       insert into alert_receipts (sender_id, alert_id, recipient_id)
       select $1, $2, friend_id from friendships where user_id = $1
       returning recipient_id
     )
-    select ${ALERT_COLUMNS},
-      array(select recipient_id from receipts) as "recipientIds",
-      (select resolves_through from early) as "resolvesThrough"
-    from alert`,
+    select array(select recipient_id from receipts) as "recipientIds"`,
 };
 
-type Stored = AlertRow & {recipientIds: string[]; resolvesThrough: Date | null};
+type EarlyResolution = {resolvesThrough: Date | null; checkedInAt: Date};
 
-const storeAlert = async (
-  {run}: Transaction,
+const toRow = (
   {userId, checkIn}: LockedPerson,
   request: AlertRequest,
+  early: EarlyResolution | undefined,
   now: number,
-): Promise<Stored> => {
-  const city = cityOfAlert(request, checkIn, now);
-  const [stored] = await run<Stored>(STORE_ALERT, [
-    userId,
-    request.id,
-    city.region,
-    city.countryCode,
-    city.regionAt,
-    request.note || null,
-    new Date(resolveTappedAt(request.tappedAt, now)),
-    new Date(now),
+): AlertRow => {
+  const tappedAt = resolveTappedAt(request.tappedAt, now);
+  return {
+    senderId: userId,
+    id: request.id,
+    ...cityOfAlert(request, checkIn, now),
+    note: request.note || null,
+    tappedAt: new Date(tappedAt),
+    createdAt: new Date(now),
+    resolvedAt: early
+      ? new Date(Math.max(tappedAt, early.checkedInAt.getTime()))
+      : null,
+    hidesNumber: false,
+  };
+};
+
+/** Stores the alert with a receipt for each friend. Returns how many those are. */
+const sendAlert = async (
+  tx: Transaction,
+  sender: LockedPerson,
+  row: AlertRow,
+  now: number,
+): Promise<number> => {
+  const [stored] = await tx.run<{recipientIds: string[]}>(STORE_ALERT, [
+    row.senderId,
+    row.id,
+    row.region,
+    row.countryCode,
+    row.regionAt,
+    row.note,
+    row.tappedAt,
+    row.createdAt,
+    row.resolvedAt,
   ]);
-  return stored!;
+  const {recipientIds} = stored!;
+  const version = nextVersion(sender.version, now);
+  const received = toReceivedAlert(row, {...sender, version});
+  deliver(tx, {users: recipientIds}, 'alert:new', received);
+  return recipientIds.length;
+};
+
+type Sent = [recipientCount: number, status: PersonStatus, ...unknown[]];
+
+const sendLiveAlert = (
+  tx: Transaction,
+  sender: LockedPerson,
+  row: AlertRow,
+  now: number,
+): Promise<Sent> => {
+  const {userId} = sender;
+  return tx.commitBehind(
+    Promise.all([
+      sendAlert(tx, sender, row, now),
+      // What friends did about the last trouble says nothing about this one.
+      publishStatus(tx, {userId, alert: toAlert(row), responses: null}, now),
+      withdrawAllClears(tx, [userId]),
+    ]),
+  );
+};
+
+/** For an alert that a check-in named before it arrived. */
+const sendEndedAlert = async (
+  tx: Transaction,
+  sender: LockedPerson,
+  row: AlertRow,
+  {resolvesThrough}: EarlyResolution,
+  now: number,
+): Promise<Sent> => {
+  const {userId} = sender;
+  const recipientCount = await sendAlert(tx, sender, row, now);
+  const alert = await resolveAlertsThrough(
+    tx,
+    sender,
+    row,
+    resolvesThrough,
+    row.resolvedAt!,
+  );
+  const responses = alert && sender.responses;
+  const status = await publishStatus(tx, {userId, alert, responses}, now);
+  if (alert) await withdrawAllClears(tx, [userId]);
+  else await settleNotices(tx, {...sender, alert}, now, row.id);
+  return [recipientCount, status];
 };
 
 export const raiseAlert = (
@@ -88,9 +161,10 @@ export const raiseAlert = (
   request: AlertRequest,
 ): Promise<SentAlert> =>
   commitThenEmit(context, async tx => {
-    const [[sender], [earlier]] = await Promise.all([
+    const [[sender], [earlier], [early]] = await Promise.all([
       lockCaller(tx, userId),
       tx.run<AlertRow>(FIND_SAME_OR_LATEST, [userId, request.id]),
+      tx.run<EarlyResolution>(TAKE_EARLY_RESOLUTION, [userId, request.id]),
     ]);
     const now = context.clock();
 
@@ -108,39 +182,14 @@ export const raiseAlert = (
       throw new Refusal(429, 'alert_too_soon', message, waitMs);
     }
 
-    const stored = await storeAlert(tx, sender, request, now);
-    const {recipientIds, resolvedAt, resolvesThrough} = stored;
-    deliver(
-      tx,
-      {users: recipientIds},
-      'alert:new',
-      toReceivedAlert(stored, {
-        ...sender,
-        version: nextVersion(sender.version, now),
-      }),
-    );
-
-    const alert = resolvedAt
-      ? await resolveAlertsThrough(
-          tx,
-          sender,
-          stored,
-          resolvesThrough,
-          resolvedAt,
-        )
-      : toAlert(stored);
-    // What friends did about the last trouble says nothing about this one.
-    const responses = resolvedAt && alert ? sender.responses : null;
-    const [status] = await Promise.all([
-      publishStatus(tx, {userId, alert, responses}, now),
-      alert && withdrawAllClears(tx, [userId]),
-    ]);
-    if (!alert) await settleNotices(tx, {...sender, alert}, now, stored.id);
-
+    const row = toRow(sender, request, early, now);
+    const [recipientCount, status] = await (early
+      ? sendEndedAlert(tx, sender, row, early, now)
+      : sendLiveAlert(tx, sender, row, now));
     return {
-      ...toAlert(stored),
+      ...toAlert(row),
       seenCount: 0,
-      recipientCount: recipientIds.length,
+      recipientCount,
       friendsVersion: sender.friendsVersion,
       sender: status,
     };

@@ -34,8 +34,7 @@ export type Outcome =
 type Row = PersonRow & {
   tappedBy: string;
   kind: Outcome['kind'];
-  /** Separated by spaces, which is far cheaper to parse than an array. */
-  friendIds: string;
+  friendIds: string[];
 };
 
 // The statement waits for no lock, so one busy person never holds up the others.
@@ -72,8 +71,8 @@ const STORE_CHECK_INS: Statement = {
         and (person.check_in is null
           or (person.check_in ->> 'startedAt')::timestamptz
             <= (tap.check_in ->> 'startedAt')::timestamptz)
-      returning ${PERSON_COLUMNS}, array_to_string(
-        array(select friend_id from friendships where user_id = person.id), ' ') as "friendIds"
+      returning ${PERSON_COLUMNS},
+        array(select friend_id from friendships where user_id = person.id) as "friendIds"
     )
     select tap.user_id as "tappedBy", stored.*, case
       when obstacle is not null then obstacle
@@ -89,8 +88,7 @@ const STORE_CHECK_INS: Statement = {
 const toOutcome = (row: Row | undefined): Outcome => {
   if (!row) return {kind: 'person_busy'};
   if (row.kind !== 'stored') return {kind: row.kind};
-  const friendIds = row.friendIds ? row.friendIds.split(' ') : [];
-  return {kind: 'stored', person: row, friendIds};
+  return {kind: 'stored', person: row, friendIds: row.friendIds};
 };
 
 /**

@@ -43,8 +43,10 @@ const reportOverdue = async (
   userIds: string[],
   now: number,
 ) => {
-  const reported = await tx.run<Reported>(MARK_REPORTED, [userIds]);
-  await withdrawAllClears(tx, userIds);
+  const [reported] = await Promise.all([
+    tx.run<Reported>(MARK_REPORTED, [userIds]),
+    withdrawAllClears(tx, userIds),
+  ]);
   await sendNotices(
     tx,
     reported.map(about => ({

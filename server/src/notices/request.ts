@@ -21,8 +21,10 @@ export const requestCheckIns = async (
   details: Details,
 ): Promise<void> => {
   if (friendIds.length === 0) return;
-  await tx.run(MARK_ASKED, [asker.userId, friendIds, new Date(now)]);
-  await sendNotice(tx, friendIds, 'nudge', asker, now, details);
+  await Promise.all([
+    tx.run(MARK_ASKED, [asker.userId, friendIds, new Date(now)]),
+    sendNotice(tx, friendIds, 'nudge', asker, now, details),
+  ]);
   const askedAt = Object.fromEntries(friendIds.map(id => [id, toIsoTime(now)]));
   tx.emit({users: [asker.userId]}, 'friend:asked', askedAt);
 };

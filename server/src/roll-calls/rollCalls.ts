@@ -57,12 +57,11 @@ export const callRoll = (
   request: RollCallRequest,
 ): Promise<RollCall> =>
   commitThenEmit(context, async tx => {
-    const [caller] = await lockCaller(tx, userId);
-    const now = context.clock();
-    const [earlier] = await tx.run<Row>(FIND_SAME_OR_LATEST, [
-      userId,
-      request.id,
+    const [[caller], [earlier]] = await Promise.all([
+      lockCaller(tx, userId),
+      tx.run<Row>(FIND_SAME_OR_LATEST, [userId, request.id]),
     ]);
+    const now = context.clock();
     if (earlier?.id === request.id) return toRollCall(earlier);
 
     const since = resolveTappedAt(request.since, now);
@@ -83,9 +82,11 @@ export const callRoll = (
       new Date(since),
       new Date(now),
     ]);
-    await requestCheckIns(tx, caller, stored!.askedIds, now, {
-      since: toIsoTime(since),
-    });
+    await tx.commitBehind(
+      requestCheckIns(tx, caller, stored!.askedIds, now, {
+        since: toIsoTime(since),
+      }),
+    );
     return toRollCall(stored!);
   });
 
