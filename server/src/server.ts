@@ -8,7 +8,7 @@ import {revokeOnSchedule} from './auth/revocations.ts';
 import type {Clock} from './clock.ts';
 import type {Context} from './context.ts';
 import {type Storage, openDatabase, prepareDatabase} from './db/open.ts';
-import {createAcknowledgementHandler} from './delivery/acknowledgements.ts';
+import {createAcknowledgements} from './delivery/acknowledgements.ts';
 import {redeliver} from './delivery/redelivery.ts';
 import {createApp} from './http/app.ts';
 import {createRateLimiter} from './http/rateLimiter.ts';
@@ -113,17 +113,17 @@ const assemble = async (
   await addRoutes(routers, context, troubles, options);
   if (trial?.samples) await database.exclusively(() => addSamples(context));
 
-  const handleAcknowledgements = createAcknowledgementHandler(context, INBOXES);
+  const acknowledgements = createAcknowledgements(context, INBOXES);
   onClose(
     acceptConnections(context, redis, socket => {
-      handleAcknowledgements(socket);
+      acknowledgements.listenTo(socket);
       handleThreadEvents(socket);
     }),
   );
 
   await app.listen({host: options.host, port: options.port, backlog: 8192});
   onClose(watchDeadlines(context));
-  onClose(redeliver(context, INBOXES));
+  onClose(redeliver(context, INBOXES, acknowledgements));
   onClose(purgeOnSchedule(context));
   if (trial?.samples) onClose(answerRollCalls(context));
   onClose(revokeOnSchedule(context, options.providers ?? []));

@@ -1,52 +1,66 @@
 import {idSchema} from '@safety/core';
+import {setTimeout as sleep} from 'node:timers/promises';
 
 import {batched} from '../batch.ts';
 import type {Context} from '../context.ts';
-import type {Statement} from '../db/database.ts';
 import type {MemberSocket} from '../realtime/realtime.ts';
 import type {Inbox} from './inbox.ts';
 
 const MAX_WAITING = 50_000;
-// Long enough to stay out of the burst that they answer, and under a round of
-// redelivery.
+// Long enough to stay out of the burst that they answer.
 const WRITE_PAUSE_MS = 1000;
+// Nobody waits for these writes, so a backlog leaves the database mostly free.
+const ROWS_A_WRITE = 200;
+const BACKLOG_PAUSE_MS = 25;
 
-type Acknowledgement = {userId: string; id: string};
+type Acknowledgement = {userId: string; id: string; key: string};
 
-/** A lost acknowledgement does no harm: its item is delivered again. */
-const batchWrites = ({run, clock, log}: Context, statement: Statement) => {
-  let waiting = 0;
-  const write = batched(
-    async (batch: Acknowledgement[]) => {
-      waiting -= batch.length;
-      await run(statement, [
-        batch.map(({userId}) => userId),
-        batch.map(({id}) => id),
-        new Date(clock()),
-      ]).catch((err: unknown) => log.warn({err}, `${statement.name} failed`));
-      return batch;
-    },
-    {pauseMs: WRITE_PAUSE_MS},
-  );
-
-  // All sockets share this listener. `this` is the socket that sent the event.
-  return function (this: MemberSocket, sent: unknown) {
-    const {data: id} = idSchema.safeParse(sent);
-    if (!id || waiting >= MAX_WAITING) return;
-    waiting += 1;
-    void write({userId: this.data.account.userId, id});
-  };
+export type Acknowledgements = {
+  listenTo: (socket: MemberSocket) => void;
+  /** Whether the item's acknowledgement has come, and has yet to be stored. */
+  isWaiting: (userId: string, id: string) => boolean;
 };
 
-export const createAcknowledgementHandler = (
-  context: Context,
+/** A lost acknowledgement does no harm: its item is delivered again. */
+export const createAcknowledgements = (
+  {run, clock, log}: Context,
   inboxes: Inbox[],
-): ((socket: MemberSocket) => void) => {
-  const listeners = inboxes.map(({acknowledgement, acknowledge}) => ({
-    event: acknowledgement,
-    listener: batchWrites(context, acknowledge),
-  }));
-  return socket => {
-    for (const {event, listener} of listeners) socket.on(event, listener);
+): Acknowledgements => {
+  const waiting = new Set<string>();
+
+  const listeners = inboxes.map(({acknowledgement, acknowledge}) => {
+    const write = batched(
+      async (batch: Acknowledgement[]) => {
+        await run(acknowledge, [
+          batch.map(({userId}) => userId),
+          batch.map(({id}) => id),
+          new Date(clock()),
+        ]).catch((err: unknown) =>
+          log.warn({err}, `${acknowledge.name} failed`),
+        );
+        for (const {key} of batch) waiting.delete(key);
+        if (batch.length === ROWS_A_WRITE) await sleep(BACKLOG_PAUSE_MS);
+        return batch;
+      },
+      {pauseMs: WRITE_PAUSE_MS, maxSize: ROWS_A_WRITE},
+    );
+    // All sockets share this listener. `this` is the socket that sent the event.
+    function listener(this: MemberSocket, sent: unknown) {
+      const {data: id} = idSchema.safeParse(sent);
+      if (!id || waiting.size >= MAX_WAITING) return;
+      const {userId} = this.data.account;
+      const key = userId + id;
+      if (waiting.has(key)) return;
+      waiting.add(key);
+      void write({userId, id, key});
+    }
+    return {event: acknowledgement, listener};
+  });
+
+  return {
+    listenTo: socket => {
+      for (const {event, listener} of listeners) socket.on(event, listener);
+    },
+    isWaiting: (userId, id) => waiting.has(userId + id),
   };
 };

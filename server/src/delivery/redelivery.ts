@@ -2,6 +2,7 @@ import {SECOND} from '@safety/core';
 
 import type {Context} from '../context.ts';
 import {type Stop, repeat} from '../repeat.ts';
+import type {Acknowledgements} from './acknowledgements.ts';
 import {deliver} from './deliver.ts';
 import type {Inbox} from './inbox.ts';
 
@@ -12,7 +13,11 @@ const PEOPLE_A_QUERY = 500;
  * Delivers stored items again until they are acknowledged. Each server does so
  * for its own sockets, so redelivery works without Redis.
  */
-export const redeliver = (context: Context, inboxes: Inbox[]): Stop => {
+export const redeliver = (
+  context: Context,
+  inboxes: Inbox[],
+  {isWaiting}: Acknowledgements,
+): Stop => {
   const {realtime, log} = context;
   let lastRound = new Set<string>();
 
@@ -25,6 +30,7 @@ export const redeliver = (context: Context, inboxes: Inbox[]): Stop => {
       for (const {event, listUnacknowledged} of inboxes) {
         const pending = await listUnacknowledged(context, userIds);
         for (const {recipientId, payload} of pending) {
+          if (isWaiting(recipientId, payload.id)) continue;
           const key = recipientId + payload.id;
           thisRound.add(key);
           // An item waits one round, since its acknowledgement may be under way.
