@@ -39,7 +39,7 @@ export type Sessions = {
   }>;
 };
 
-const UNHURRIED_PAUSE_MS = 15;
+const UNHURRIED_PAUSE_MS = 40;
 const CHANNEL = 'session_changed';
 
 const FIND_SESSIONS: Statement = {

@@ -6,7 +6,7 @@ import {listArticles} from '../news/articles.ts';
 import {listShelterVersions} from '../shelters/shelters.ts';
 import {listThreads} from '../threads/threads.ts';
 
-const READ_PAUSE_MS = 100;
+const READ_PAUSE_MS = 200;
 
 const digestPage = (entries: Entry[], next: number | null) => ({
   digest: digestOf(entries),

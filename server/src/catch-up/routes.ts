@@ -9,7 +9,7 @@ import {type Ask, catchUpAll} from './people.ts';
 
 // A batch's replies are written in one go, and an alert may wait behind them.
 const PHONES_A_BATCH = 40;
-const BATCH_PAUSE_MS = 25;
+const BATCH_PAUSE_MS = 50;
 
 export const addCatchUpRoutes = ({member}: Routers, context: Context): void => {
   const catchUp = batched((asks: Ask[]) => catchUpAll(context, asks), {

@@ -21,21 +21,24 @@ const LIST_FRIEND_CHANGES: Statement = {
   name: 'list-friend-changes',
   text: `
     select (select friends_version from profiles where id = ask.user_id) as version,
-      list.*
+      stamps, "askedAt",
+      (select json_agg(friend) from (
+        select ${PERSON_COLUMNS} from profiles person where id = any(changed_ids)
+      ) friend) as changed
     from unnest(${listSql('$1', 'uuid')}, ${listSql('$2', 'text')})
-      with ordinality as ask (user_id, held, place),
+      with ordinality as ask (user_id, sent, place),
+    string_to_array(sent, ' ') held,
+    lateral (
+      select array_agg(friend_id) as friend_ids,
+        json_object_agg(friend_id, nudged_at) filter (where nudged_at > $3) as "askedAt"
+      from friendships where user_id = ask.user_id) circle,
     lateral (
       select string_agg(stamp, ' ') as stamps,
-        json_agg((select friend from (select ${PERSON_COLUMNS}) friend))
-          filter (where strpos(held, ' ' || stamp || ' ') = 0) as changed,
-        json_object_agg(person.id, nudged_at)
-          filter (where nudged_at > $3) as "askedAt"
-      from friendships,
-      lateral (
-        select *, left(id::text, ${STAMP.idLength})
+        array_agg(id) filter (where stamp <> all(held)) as changed_ids
+      from (
+        select id, left(id::text, ${STAMP.idLength})
           || to_hex(version % ${STAMP.versionModulus}) as stamp
-        from profiles where id = friend_id offset 0) person
-      where user_id = ask.user_id) list
+        from profiles where id = any(friend_ids) offset 0) stamped) list
     order by place`,
 };
 
@@ -56,7 +59,7 @@ export const listFriendChanges = async (
 ): Promise<(FriendChanges | undefined)[]> => {
   const rows = await run<Row>(LIST_FRIEND_CHANGES, [
     asks.map(({userId}) => userId),
-    asks.map(({friends}) => ` ${friends} `),
+    asks.map(({friends}) => friends),
     new Date(now - DAY),
   ]);
   return rows.map(({version, stamps, changed, askedAt}, index) => {

@@ -11,6 +11,9 @@ export type RateLimiter = (key: string, perMinute: number) => number;
 type Window = {count: number; endsAt: number};
 
 const SHARE_PAUSE_MS = 10;
+// Nearly all callers are far below their limit, and their count is in no hurry.
+const FAR_BELOW = 0.05;
+const UNHURRIED_PAUSE_MS = 250;
 
 const COUNT_IN_REDIS = `
   local totals = {}
@@ -28,13 +31,14 @@ const COUNT_IN_REDIS = `
 export const createRateLimiter = (clock: Clock, redis?: Redis): RateLimiter => {
   const windows = new LRUCache<string, Window>({max: 100_000});
 
-  const countInRedis = batched(
-    async (keys: string[]) =>
-      (await redis?.eval(COUNT_IN_REDIS, {keys})) as [number, number][],
-    {pauseMs: SHARE_PAUSE_MS},
-  );
+  const countAll = async (keys: string[]) =>
+    (await redis?.eval(COUNT_IN_REDIS, {keys})) as [number, number][];
+  const countNow = batched(countAll, {pauseMs: SHARE_PAUSE_MS});
+  const countSoon = batched(countAll, {pauseMs: UNHURRIED_PAUSE_MS});
 
-  const share = async (key: string, window: Window) => {
+  const share = async (key: string, window: Window, perMinute: number) => {
+    const countInRedis =
+      window.count < perMinute * FAR_BELOW ? countSoon : countNow;
     const [count, remainingMs] = await countInRedis(`requests:${key}`);
     if (count <= window.count) return;
     window.count = count;
@@ -51,7 +55,7 @@ export const createRateLimiter = (clock: Clock, redis?: Redis): RateLimiter => {
     }
     if (window.count >= perMinute) return window.endsAt - now;
     window.count += 1;
-    if (redis?.isReady) share(key, window).catch(() => {});
+    if (redis?.isReady) share(key, window, perMinute).catch(() => {});
     return 0;
   };
 };

@@ -4,7 +4,7 @@ import {batched} from '../batch.ts';
 import {type MemberSocket, type Realtime, socketsOf} from './realtime.ts';
 import type {Redis} from './redis.ts';
 
-const SHARE_PAUSE_MS = 50;
+const SHARE_PAUSE_MS = 250;
 
 // Redis keeps a list of socket ids for each account, newest first. The ids that
 // a dead server leaves behind fall off its end.
