@@ -17,6 +17,9 @@ import {emitStatus, publishStatus} from '../status/publish.ts';
 import {resolveTappedAt} from '../status/tappedAt.ts';
 import {type Outcome, type Tap, storeCheckIns} from './store.ts';
 
+// A commit costs far more than a row, so in a rush more taps wait to share one.
+const COMMIT_PAUSE_MS = 5;
+
 const toCheckIn = (request: CheckInRequest, now: number): CheckIn => {
   const startedAt = resolveTappedAt(request.tappedAt, now);
   return {
@@ -95,7 +98,10 @@ export const createCheckInRecorder = (
   context: Context,
 ): ((userId: string, request: CheckInRequest) => Promise<PersonStatus>) => {
   const {clock} = context;
-  const recordInBatch = batched((taps: Tap[]) => recordTogether(context, taps));
+  const recordInBatch = batched(
+    (taps: Tap[]) => recordTogether(context, taps),
+    {pauseMs: COMMIT_PAUSE_MS},
+  );
 
   return async (userId, request) => {
     const {resolvesAlertId} = request;
