@@ -37,6 +37,9 @@ export const SERVER_EVENT_SCHEMAS = {
   'message:hidden': removalSchema.extend({threadId: idSchema}),
   /** Tells admins which of their lists to fetch again. */
   'admin:changed': adminListSchema,
+
+  /** Events that had queued up, in order, for a socket that asked for bundles. */
+  bundle: z.array(z.tuple([z.string(), z.unknown()])),
 };
 
 type Schemas = typeof SERVER_EVENT_SCHEMAS;

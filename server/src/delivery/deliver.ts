@@ -1,5 +1,6 @@
 import type {Transaction} from '../realtime/commitThenEmit.ts';
-import type {Audience, PayloadOf} from '../realtime/realtime.ts';
+import type {PayloadOf} from '../realtime/realtime.ts';
+import type {Audience} from '../realtime/sender.ts';
 
 /** The events that can make a phone ring. */
 export type RingingEvent = 'alert:new' | 'notice:new' | 'article:new';

@@ -10,13 +10,9 @@ import {
   cutOffAll,
   unsentBytes,
 } from './engine.ts';
-import {
-  ADMINS_ROOM,
-  type MemberSocket,
-  type Realtime,
-  socketsOf,
-} from './realtime.ts';
+import {type MemberSocket, type Realtime, socketsOf} from './realtime.ts';
 import type {Redis} from './redis.ts';
+import {ADMINS_ROOM} from './sender.ts';
 import {createSocketLimit} from './socketLimit.ts';
 
 const SWEEP_MS = SECOND;
@@ -69,12 +65,12 @@ export const acceptConnections = (
   });
 
   io.use((socket, next) => {
-    const {token} = socket.handshake.auth as {token?: unknown};
+    const {token, bundles}: Record<string, unknown> = socket.handshake.auth;
     if (typeof token !== 'string') return next(new Error('unauthorized'));
     sessions.find(hashToken(token), {mayWait: true}).then(
       account => {
         if (!account) return next(new Error('unauthorized'));
-        socket.data = {account};
+        socket.data = {account, takesBundles: bundles === true};
         next();
       },
       () => next(new Error('unavailable')),

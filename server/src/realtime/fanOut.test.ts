@@ -2,15 +2,15 @@ import {expect, it} from 'vitest';
 
 import {GENTLE, createFanOut} from './fanOut.ts';
 
-const fanOutTo = count => {
-  const fanOut = createFanOut(GENTLE);
+const fanOutTo = (count, takesBundle = () => false) => {
   const got = new Map(Array.from({length: count}, (_, id) => [`${id}`, []]));
-  const send = event =>
-    fanOut.add(
-      'thread',
-      () => [...got.keys()],
-      ids => ids.forEach(id => got.get(id).push(event)),
-    );
+  const give = (ids, item) => ids.forEach(id => got.get(id).push(item));
+  const fanOut = createFanOut(GENTLE, {
+    send: give,
+    sendBundle: give,
+    takesBundle,
+  });
+  const send = event => fanOut.add('thread', () => [...got.keys()], event);
   return {fanOut, send, got: () => [...got.values()]};
 };
 
@@ -30,4 +30,15 @@ it('serves a large group in steps, each event once and in order', async () => {
 
   await expect.poll(got).toEqual(Array(150).fill(events));
   expect(fanOut.backlogOf('thread')).toBe(0);
+});
+
+it('bundles what has queued up, for the sockets that take bundles', async () => {
+  const {send, got} = fanOutTo(100, id => id % 2 === 0);
+  ['a', 'b', 'c'].forEach(send);
+
+  const both = [
+    ['a', ['b', 'c']],
+    ['a', 'b', 'c'],
+  ];
+  await expect.poll(got).toEqual(Array(50).fill(both).flat());
 });

@@ -1,22 +1,28 @@
 import {setImmediate, setTimeout as sleep} from 'node:timers/promises';
 
-/** Sends one event to these sockets. */
-type Send = (socketIds: string[]) => void;
-
 type Pace = {socketsAStep: number; rest: () => Promise<unknown>};
 
 /** News must be quick, so it only lets waiting work through between its steps. */
 export const BRISK: Pace = {socketsAStep: 250, rest: () => setImmediate()};
 /** A discussion can be endless, so it also leaves most of the core free. */
-export const GENTLE: Pace = {socketsAStep: 40, rest: () => sleep(2)};
+export const GENTLE: Pace = {socketsAStep: 40, rest: () => sleep(8)};
 
-const EVENTS_A_ROUND = 40;
-// Events that share a write cost this much of a write each.
+const EVENTS_A_ROUND = 60;
+// What each event after the first adds to the cost of serving a socket.
 const SHARED_WRITE_COST = 0.2;
+const BUNDLED_COST = 0.01;
 
-export type FanOut = {
+/** How events reach sockets, which are known by their ids. */
+export type Outlet<Event> = {
+  send: (socketIds: string[], event: Event) => void;
+  /** Whether this socket may be sent all these events as one. */
+  takesBundle: (socketId: string, events: Event[]) => boolean;
+  sendBundle: (socketIds: string[], events: Event[]) => void;
+};
+
+export type FanOut<Event> = {
   /** `listSockets` is asked afresh for each round. */
-  add: (group: string, listSockets: () => string[], send: Send) => void;
+  add: (group: string, listSockets: () => string[], event: Event) => void;
   /** How many of the group's events have yet to start going out. */
   backlogOf: (group: string) => number;
 };
@@ -26,34 +32,55 @@ export type FanOut = {
  * than one. Events that come meanwhile go out together, in order, in the next
  * round. A small group is served at once.
  */
-export const createFanOut = ({socketsAStep, rest}: Pace): FanOut => {
-  const backlogs = new Map<string, Send[]>();
+export const createFanOut = <Event>(
+  {socketsAStep, rest}: Pace,
+  {send, takesBundle, sendBundle}: Outlet<Event>,
+): FanOut<Event> => {
+  const backlogs = new Map<string, Event[]>();
+
+  const planRound = (round: Event[], socketIds: string[]): (() => void)[] => {
+    const split = (ids: string[], costOfMore: number) => {
+      const size = Math.ceil(
+        socketsAStep / (1 + (round.length - 1) * costOfMore),
+      );
+      return Array.from({length: Math.ceil(ids.length / size)}, (_, step) =>
+        ids.slice(step * size, (step + 1) * size),
+      );
+    };
+    const bundled: string[] = [];
+    const singly: string[] = [];
+    for (const id of socketIds) {
+      (round.length > 1 && takesBundle(id, round) ? bundled : singly).push(id);
+    }
+    return [
+      ...split(bundled, BUNDLED_COST).map(ids => () => sendBundle(ids, round)),
+      ...split(singly, SHARED_WRITE_COST).map(
+        ids => () => round.forEach(event => send(ids, event)),
+      ),
+    ];
+  };
 
   const drain = async (
     group: string,
-    backlog: Send[],
+    backlog: Event[],
     listSockets: () => string[],
   ) => {
     backlogs.set(group, backlog);
     while (backlog.length > 0) {
       const round = backlog.splice(0, EVENTS_A_ROUND);
-      const cost = 1 + (round.length - 1) * SHARED_WRITE_COST;
-      const stepSize = Math.ceil(socketsAStep / cost);
-      const socketIds = listSockets();
-      for (let start = 0; start < socketIds.length; start += stepSize) {
-        if (start > 0) await rest();
-        const step = socketIds.slice(start, start + stepSize);
-        for (const send of round) send(step);
+      for (const [index, step] of planRound(round, listSockets()).entries()) {
+        if (index > 0) await rest();
+        step();
       }
     }
     backlogs.delete(group);
   };
 
   return {
-    add: (group, listSockets, send) => {
+    add: (group, listSockets, event) => {
       const backlog = backlogs.get(group);
-      if (backlog) backlog.push(send);
-      else void drain(group, [send], listSockets);
+      if (backlog) backlog.push(event);
+      else void drain(group, [event], listSockets);
     },
     backlogOf: group => backlogs.get(group)?.length ?? 0,
   };

@@ -9,13 +9,13 @@ import {type DefaultEventsMap, Server, type Socket} from 'socket.io';
 
 import type {Account} from '../sessions.ts';
 import {cutOffAll} from './engine.ts';
-import {BRISK, GENTLE, createFanOut} from './fanOut.ts';
 import {paceHandshakes} from './handshakes.ts';
 import type {Redis} from './redis.ts';
 import {type Relay, openRelay} from './relay.ts';
+import {type Audience, type Emitted, createSender} from './sender.ts';
 import {shareWrites} from './sharedWrites.ts';
 
-type SocketData = {account: Account};
+type SocketData = {account: Account; takesBundles: boolean};
 
 export type Io = Server<
   ClientEvents,
@@ -30,18 +30,6 @@ export type MemberSocket = Socket<
   DefaultEventsMap,
   SocketData
 >;
-
-/**
- * Who gets an event. All but `localUser` include the sockets of other servers.
- * Events for `everyone` or a `room` make way for the others.
- */
-export type Audience =
-  | 'everyone'
-  | 'admins'
-  | {users: string[]}
-  /** Prefix a room's name: a bare user id is the room of that person's devices. */
-  | {room: string; except?: string[]}
-  | {localUser: string};
 
 export type PayloadOf<Event extends keyof ServerEvents> = Parameters<
   ServerEvents[Event]
@@ -67,49 +55,11 @@ export type Realtime = {
   close: () => Promise<void>;
 };
 
-export const ADMINS_ROOM = 'admins';
-
-const SWAMPED_AT = 200;
 // One outage shows as several gaps, and phones should reconnect only once.
 const GAP_SETTLE_MS = SECOND;
 
-type Emitted = [Audience, keyof ServerEvents, unknown];
 /** What one server asks of the others. */
 type Order = {emit: Emitted} | {disconnect: string};
-
-/** Sends events to this server's own sockets. */
-const createSender = (io: Io) => {
-  const {sockets, adapter} = io.sockets;
-  const toEveryone = createFanOut(BRISK);
-  const toRooms = createFanOut(GENTLE);
-
-  const send = ([audience, event, payload]: Emitted): void => {
-    const sendTo = (rooms: string[], except: string[] = []) => {
-      const here = rooms.filter(room => adapter.rooms.has(room));
-      // To Socket.IO, an empty list of rooms means everyone.
-      if (here.length === 0) return;
-      io.to(here)
-        .except(except)
-        .emit(event, ...([payload] as never));
-    };
-    if (audience === 'everyone') {
-      toEveryone.add(audience, () => [...sockets.keys()], sendTo);
-    } else if (audience === 'admins') {
-      sendTo([ADMINS_ROOM]);
-    } else if ('room' in audience) {
-      const {room, except} = audience;
-      toRooms.add(
-        room,
-        () => [...(adapter.rooms.get(room) ?? [])],
-        ids => sendTo(ids, except),
-      );
-    } else {
-      sendTo('users' in audience ? audience.users : [audience.localUser]);
-    }
-  };
-  const isSwamped = (room: string) => toRooms.backlogOf(room) >= SWAMPED_AT;
-  return {send, isSwamped};
-};
 
 export const createRealtime = async (
   http: HttpServer,

@@ -60,9 +60,10 @@ export const createClient = (url: string, token?: string): Client => {
 export const connect = async (
   url: string,
   token: unknown,
+  moreAuth = {},
 ): Promise<Connection> => {
   const socket = io(url, {
-    auth: {token},
+    auth: {token, ...moreAuth},
     transports: ['websocket'],
     reconnection: false,
     forceNew: true,
