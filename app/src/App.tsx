@@ -1,14 +1,13 @@
 import type {FC} from 'react';
-import {I18nextProvider} from 'react-i18next';
 import {GestureHandlerRootView} from 'react-native-gesture-handler';
 import {SafeAreaProvider} from 'react-native-safe-area-context';
 import {TapGuardHost} from 'src/components/hosts/TapGuardHost';
 import {ToastHost} from 'src/components/hosts/ToastHost';
 import {CrashBoundary} from 'src/components/ui/CrashBoundary';
 import {Page} from 'src/components/ui/Page';
+import {LanguageProvider} from 'src/contexts/LanguageContext';
 import {RuntimeContext} from 'src/contexts/RuntimeContext';
 import {ThemeProvider} from 'src/contexts/ThemeContext';
-import {i18n} from 'src/i18n';
 import {RootNavigator} from 'src/navigation/RootNavigator';
 import type {Runtime} from 'src/sync/runtime';
 
@@ -16,7 +15,7 @@ export const App: FC<{runtime: Runtime}> = ({runtime}) => (
   <SafeAreaProvider>
     <GestureHandlerRootView>
       <RuntimeContext value={runtime}>
-        <I18nextProvider i18n={i18n}>
+        <LanguageProvider>
           <ThemeProvider>
             <TapGuardHost>
               <Page>
@@ -28,7 +27,7 @@ export const App: FC<{runtime: Runtime}> = ({runtime}) => (
               </Page>
             </TapGuardHost>
           </ThemeProvider>
-        </I18nextProvider>
+        </LanguageProvider>
       </RuntimeContext>
     </GestureHandlerRootView>
   </SafeAreaProvider>

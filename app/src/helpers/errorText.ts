@@ -1,20 +1,20 @@
 import {type TextRule, findTextProblem} from '@safety/core';
 import {ApiError} from 'src/apis/client';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 
 import {waitText} from './timeText';
 
 export const refusalText = (code: string, waitMs = 0): string =>
-  i18n.t(`errors.${code}`, {
+  translate(`errors.${code}`, {
     wait: waitText(waitMs),
-    defaultValue: i18n.t('errors.unexpected'),
+    defaultValue: translate('errors.unexpected'),
   });
 
 /** Why a call failed, translated by the server's code. */
 export const errorText = (error: unknown): string =>
   error instanceof ApiError
     ? refusalText(error.code, error.retryAfterMs ?? 0)
-    : i18n.t('errors.unexpected');
+    : translate('errors.unexpected');
 
 /** Why the server would refuse this text, or null. */
 export const textProblemText = (
@@ -22,5 +22,5 @@ export const textProblemText = (
   rule: TextRule,
 ): string | null => {
   const problem = findTextProblem(text, rule);
-  return problem && i18n.t(`textProblems.${problem}`, {max: rule.max});
+  return problem && translate(`textProblems.${problem}`, {max: rule.max});
 };

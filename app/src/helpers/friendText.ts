@@ -1,5 +1,5 @@
 import type {PersonStatus} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import type {ShownStatus} from 'src/theme/palette';
 
 import {lastTapOf} from './lastTap';
@@ -19,7 +19,7 @@ export const lastWordOf = (person: PersonStatus): LastWord | null => {
 
 /** "Last heard 13:29 · Riffa". */
 export const lastWordText = ({place, at}: LastWord, now: number): string =>
-  i18n.t('friends.lastHeard', {place, time: momentText(at, now)});
+  translate('friends.lastHeard', {place, time: momentText(at, now)});
 
 /** What stands under a row's chip: "2:59:41 left", "by 29 min", "since 09:00". */
 export const timerText = (
@@ -37,9 +37,9 @@ export const timerText = (
     const at = Date.parse(checkIn.startedAt);
     return dayStart(at) === dayStart(now)
       ? pausedText(checkIn, now)
-      : i18n.t('time.since', {time: dayText(at, now)});
+      : translate('time.since', {time: dayText(at, now)});
   }
-  return i18n.t('friends.left', {time: countdownText(checkIn, now)});
+  return translate('friends.left', {time: countdownText(checkIn, now)});
 };
 
 /** The timer as a clock time, so that a screen reader has nothing to repeat. */

@@ -1,6 +1,6 @@
 import {weakMapMemoize} from '@reduxjs/toolkit';
 import type {PersonStatus} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 
 import {regionText} from './regionText';
 import {foldForSearch} from './search';
@@ -35,7 +35,7 @@ export const namesakeLabels = (
       checkIn &&
       others.every(other => other.checkIn?.region !== checkIn.region);
     labels[userId] = () =>
-      i18n.t('friends.namesake', {
+      translate('friends.namesake', {
         name,
         mark: hasOwnCity
           ? regionText(checkIn)

@@ -1,5 +1,5 @@
 import {ELSEWHERE} from '@safety/core';
-import {currentLanguage, i18n} from 'src/i18n';
+import {currentLanguage, translate} from 'src/i18n';
 
 import {cityName, countryName} from './cities';
 
@@ -12,14 +12,14 @@ export const regionText = (
   {region, countryCode}: Place,
   {withCountry = false} = {},
 ): string => {
-  if (!region || !countryCode) return i18n.t('region.notShared');
+  if (!region || !countryCode) return translate('region.notShared');
   const language = currentLanguage();
   const country = () => countryName(countryCode, language);
   if (region === ELSEWHERE) {
-    return i18n.t('region.elsewhere', {country: country()});
+    return translate('region.elsewhere', {country: country()});
   }
   const city = cityName({region, countryCode}, language);
   return withCountry || countryCode !== HOME_COUNTRY
-    ? i18n.t('region.cityAndCountry', {city, country: country()})
+    ? translate('region.cityAndCountry', {city, country: country()})
     : city;
 };

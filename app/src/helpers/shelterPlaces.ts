@@ -1,5 +1,5 @@
 import type {Coordinates, Shelter} from '@safety/core';
-import {currentLanguage, i18n} from 'src/i18n';
+import {currentLanguage, translate} from 'src/i18n';
 
 import {type City, kmFromCity, namesOfCity, nearestCity} from './cities';
 import {kmBetween} from './distance';
@@ -27,7 +27,7 @@ const searchableOf = remembered<Shelter, Searchable>(shelter =>
 );
 
 export const nearTownText = (place: Coordinates): string =>
-  i18n.t('shelters.near', {town: regionText(townOf(place))});
+  translate('shelters.near', {town: regionText(townOf(place))});
 
 /** By the words of its name and its town, in any order. */
 export const searchShelters = (

@@ -5,7 +5,7 @@ import {
   deriveStatus,
   isPaused,
 } from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import type {ShownStatus} from 'src/theme/palette';
 
 import {momentText, spanText} from './timeText';
@@ -34,7 +34,9 @@ export const isConfirmed = (
 
 /** "since 14:05 yesterday". */
 export const pausedText = (checkIn: CheckIn, now: number): string =>
-  i18n.t('time.since', {time: momentText(Date.parse(checkIn.startedAt), now)});
+  translate('time.since', {
+    time: momentText(Date.parse(checkIn.startedAt), now),
+  });
 
 export const isCountingDown = (status: ShownStatus): boolean =>
   status === 'safe' || status === 'sleeping';
@@ -43,21 +45,24 @@ export const isCountingDown = (status: ShownStatus): boolean =>
 export const deadlineText = (checkIn: CheckIn, now: number): string => {
   const deadline = Date.parse(checkIn.expiresAt);
   const time = momentText(deadline, now);
-  if (now < deadline) return i18n.t('card.until', {time});
-  return i18n.t(checkIn.mode === 'sleep' ? 'card.wasSleeping' : 'card.wasDue', {
-    time,
-  });
+  if (now < deadline) return translate('card.until', {time});
+  return translate(
+    checkIn.mode === 'sleep' ? 'card.wasSleeping' : 'card.wasDue',
+    {
+      time,
+    },
+  );
 };
 
 export const overdueText = (checkIn: CheckIn, now: number): string =>
-  i18n.t('card.overdueBy', {
+  translate('card.overdueBy', {
     span: spanText(now - Date.parse(checkIn.expiresAt), DAY),
   });
 
 export const reasonText = (checkIn: CheckIn | null): string | null =>
   checkIn?.reason
-    ? i18n.t('reason.said', {
-        reason: i18n.t(`reason.${checkIn.reason}`).toLowerCase(),
+    ? translate('reason.said', {
+        reason: translate(`reason.${checkIn.reason}`).toLowerCase(),
       })
     : null;
 

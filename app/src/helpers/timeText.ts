@@ -1,5 +1,5 @@
 import {type CheckIn, DAY, HOUR, MINUTE, SECOND} from '@safety/core';
-import {currentLanguage, i18n} from 'src/i18n';
+import {currentLanguage, translate} from 'src/i18n';
 
 const formatters = new Map<string, Intl.DateTimeFormat>();
 
@@ -24,19 +24,20 @@ export const setUses12HourClock = (value: boolean): void => {
   uses12HourClock = value;
 };
 
+const twoDigits = (value: number) => String(value).padStart(2, '0');
+
 /** "07:00" or "7:00 AM", as the phone is set, in the viewer's zone. */
-export const clockText = (at: number): string =>
-  uses12HourClock
-    ? format(at, currentLanguage() === 'ar' ? ARABIC : 'en-US', {
-        hour: 'numeric',
-        minute: '2-digit',
-        hour12: true,
-      }).replace(/\s/g, '\u00a0')
-    : format(at, 'en-GB', {
-        hour: '2-digit',
-        minute: '2-digit',
-        hourCycle: 'h23',
-      });
+export const clockText = (at: number): string => {
+  if (uses12HourClock) {
+    return format(at, currentLanguage() === 'ar' ? ARABIC : 'en-US', {
+      hour: 'numeric',
+      minute: '2-digit',
+      hour12: true,
+    }).replace(/\s/g, '\u00a0');
+  }
+  const date = new Date(at);
+  return `${twoDigits(date.getHours())}:${twoDigits(date.getMinutes())}`;
+};
 
 const dateLocale = () => (currentLanguage() === 'ar' ? ARABIC : 'en-GB');
 
@@ -46,9 +47,9 @@ export const dayStart = (at: number): number =>
 /** "today", "tomorrow", "yesterday" or the date. */
 export const dayText = (at: number, now: number): string => {
   const days = Math.round((dayStart(at) - dayStart(now)) / DAY);
-  if (days === 0) return i18n.t('time.today');
-  if (days === 1) return i18n.t('time.tomorrow');
-  if (days === -1) return i18n.t('time.yesterday');
+  if (days === 0) return translate('time.today');
+  if (days === 1) return translate('time.tomorrow');
+  if (days === -1) return translate('time.yesterday');
   return format(at, dateLocale(), {day: 'numeric', month: 'short'});
 };
 
@@ -56,48 +57,49 @@ export const dayText = (at: number, now: number): string => {
 export const momentText = (at: number, now: number): string =>
   dayStart(at) === dayStart(now)
     ? clockText(at)
-    : i18n.t('time.onDay', {time: clockText(at), day: dayText(at, now)});
+    : translate('time.onDay', {time: clockText(at), day: dayText(at, now)});
 
 /** "07:00 Thu", for text that nothing redraws at midnight, where "tomorrow" would turn false. */
 export const lastingMomentText = (at: number, writtenAt: number): string =>
   dayStart(at) === dayStart(writtenAt)
     ? clockText(at)
-    : i18n.t('time.onDay', {
+    : translate('time.onDay', {
         time: clockText(at),
         day: format(at, dateLocale(), {weekday: 'short'}),
       });
 
 /** A length of time: "22 min", "1 h 59 min", and from `roughFrom` on "5 h". */
 export const spanText = (ms: number, roughFrom = 2 * HOUR): string => {
-  if (ms < MINUTE) return i18n.t('time.underMinute');
-  if (ms >= 2 * DAY) return i18n.t('time.days', {count: Math.floor(ms / DAY)});
+  if (ms < MINUTE) return translate('time.underMinute');
+  if (ms >= 2 * DAY)
+    return translate('time.days', {count: Math.floor(ms / DAY)});
   const count = Math.floor((ms % HOUR) / MINUTE);
-  const minutes = i18n.t('time.minutes', {count});
+  const minutes = translate('time.minutes', {count});
   if (ms < HOUR) return minutes;
-  const hours = i18n.t('time.hours', {count: Math.floor(ms / HOUR)});
+  const hours = translate('time.hours', {count: Math.floor(ms / HOUR)});
   return count > 0 && ms < roughFrom
-    ? i18n.t('time.both', {hours, minutes})
+    ? translate('time.both', {hours, minutes})
     : hours;
 };
 
 export const agoText = (at: number, now: number): string =>
   now - at < MINUTE
-    ? i18n.t('time.justNow')
-    : i18n.t('time.ago', {span: spanText(now - at)});
+    ? translate('time.justNow')
+    : translate('time.ago', {span: spanText(now - at)});
 
 /** A chosen length, exactly: "8 h 30 min". */
 export const durationText = (totalMinutes: number): string => {
-  const hours = i18n.t('time.hourCount', {
+  const hours = translate('time.hourCount', {
     count: Math.floor(totalMinutes / 60),
   });
-  const minutes = i18n.t('time.minutes', {count: totalMinutes % 60});
+  const minutes = translate('time.minutes', {count: totalMinutes % 60});
   if (totalMinutes < 60) return minutes;
-  return totalMinutes % 60 ? i18n.t('time.both', {hours, minutes}) : hours;
+  return totalMinutes % 60 ? translate('time.both', {hours, minutes}) : hours;
 };
 
 /** A wait, rounded up so that trying again after it succeeds. */
 export const waitText = (ms: number): string =>
-  i18n.t('time.minutes', {count: Math.max(1, Math.ceil(ms / MINUTE))});
+  translate('time.minutes', {count: Math.max(1, Math.ceil(ms / MINUTE))});
 
 /** "2:41:07". Rounds up, never exceeds the duration and never reads zero. */
 export const countdownText = (
@@ -106,10 +108,9 @@ export const countdownText = (
 ): string => {
   const left = Date.parse(expiresAt) - Math.max(now, Date.parse(startedAt));
   const seconds = Math.max(1, Math.ceil(left / SECOND));
-  const twoDigits = (value: number) => String(value % 60).padStart(2, '0');
   return [
     Math.floor(seconds / 3600),
-    twoDigits(Math.floor(seconds / 60)),
-    twoDigits(seconds),
+    twoDigits(Math.floor(seconds / 60) % 60),
+    twoDigits(seconds % 60),
   ].join(':');
 };

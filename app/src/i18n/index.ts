@@ -1,9 +1,6 @@
-// Hermes has no Intl.PluralRules, and Arabic has six plural forms.
-import '@formatjs/intl-pluralrules/polyfill.js';
-import '@formatjs/intl-pluralrules/locale-data/ar.js';
-import '@formatjs/intl-pluralrules/locale-data/en.js';
+import './pluralRules';
 
-import {createInstance} from 'i18next';
+import {type TFunction, createInstance} from 'i18next';
 
 import {ar} from './ar';
 import {isolateWithin} from './direction';
@@ -22,6 +19,24 @@ export const i18n = createInstance();
 
 export const currentLanguage = (): Language =>
   i18n.language === 'ar' ? 'ar' : 'en';
+
+export const onLanguageChange = (listener: () => void): (() => void) => {
+  i18n.on('languageChanged', listener);
+  return () => void i18n.off('languageChanged', listener);
+};
+
+const MOST_REMEMBERED = 1000;
+const remembered = new Map<string, unknown>();
+
+/** i18next's `t`, remembered: every tick and redraw asks for the same words again. */
+export const translate = ((...request: Parameters<TFunction>) => {
+  const key = i18n.language + JSON.stringify(request);
+  if (!remembered.has(key)) {
+    if (remembered.size === MOST_REMEMBERED) remembered.clear();
+    remembered.set(key, i18n.t(...request));
+  }
+  return remembered.get(key);
+}) as TFunction;
 
 /** For anything that a person wrote, and for a name, code or time in a sentence. */
 export const isolate = (text: string): string =>

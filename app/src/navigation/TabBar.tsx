@@ -3,11 +3,11 @@ import {
   type BottomTabBarProps,
 } from '@react-navigation/bottom-tabs';
 import {type FC, useContext} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {Touchable} from 'src/components/buttons/Touchable';
 import {Icon} from 'src/components/ui/Icon';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useTheme} from 'src/contexts/ThemeContext';
 import {type Entry, FILTERS} from 'src/helpers/overview';
 import {useOverview} from 'src/hooks/friends/useOverview';

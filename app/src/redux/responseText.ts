@@ -1,5 +1,5 @@
 import type {FriendResponse} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 
 import {selectNameOf} from './nicknamesSlice';
 import type {AppState} from './store';
@@ -11,7 +11,7 @@ export const selectResponseText = (
   isToMe = false,
 ): string =>
   userId === state.me.profile?.id
-    ? i18n.t(`response.mine.${kind}`)
-    : i18n.t(`response.${isToMe ? 'toMe' : 'theirs'}.${kind}`, {
+    ? translate(`response.mine.${kind}`)
+    : translate(`response.${isToMe ? 'toMe' : 'theirs'}.${kind}`, {
         name: selectNameOf(state, userId, displayName),
       });

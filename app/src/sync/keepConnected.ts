@@ -1,6 +1,6 @@
 import {deriveStatus} from '@safety/core';
 import {reportSystemError} from 'src/helpers/unexpectedErrors';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectMyCard} from 'src/redux/myCard';
 
 import type {AccountSync} from './accountSync';
@@ -19,8 +19,8 @@ export const keepConnected = (sync: AccountSync): Job => {
     const status = deriveStatus(selectMyCard(store.getState()), clock.now());
     await notifier.show({
       id: ALERTS_OFF_ID,
-      title: i18n.t('phone.alertsOff.title'),
-      body: i18n.t('phone.alertsOff.body'),
+      title: translate('phone.alertsOff.title'),
+      body: translate('phone.alertsOff.body'),
       channel: status === 'sleeping' ? 'quiet' : 'notices',
       target: {screen: 'home'},
     });
@@ -29,9 +29,9 @@ export const keepConnected = (sync: AccountSync): Job => {
   const job = sync.catchUpJob(async () => {
     const outcome = await (store.getState().settings.staysConnected
       ? backgroundConnection.start({
-          title: i18n.t('notifications.connection.title'),
-          body: i18n.t('notifications.connection.body'),
-          checking: i18n.t('phone.checking'),
+          title: translate('notifications.connection.title'),
+          body: translate('notifications.connection.body'),
+          checking: translate('phone.checking'),
         })
       : backgroundConnection.stop());
     await (

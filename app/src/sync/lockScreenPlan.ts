@@ -1,6 +1,6 @@
 import {deriveStatus, isPaused} from '@safety/core';
 import {lastingMomentText} from 'src/helpers/timeText';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import type {MyCard} from 'src/redux/myCard';
 import type {LockScreenTimer} from 'src/services/types';
 
@@ -18,9 +18,11 @@ export const planLockScreen = (
 
   const deadline = Date.parse(card.checkIn.expiresAt);
   const time = lastingMomentText(deadline, Date.parse(card.checkIn.startedAt));
-  const status = i18n.t(`status.${tone}`);
+  const status = translate(`status.${tone}`);
   const title =
-    card.sendState === 'sent' ? status : i18n.t('lockScreen.unsent', {status});
+    card.sendState === 'sent'
+      ? status
+      : translate('lockScreen.unsent', {status});
   const offsetStep = Math.round(clockOffset / OFFSET_STEP_MS);
   return {
     key: [card.checkIn.id, title, time, offsetStep].join('|'),
@@ -28,8 +30,8 @@ export const planLockScreen = (
     startedAt: Date.parse(card.checkIn.startedAt) - clockOffset,
     expiresAt: deadline - clockOffset,
     title,
-    detail: i18n.t('lockScreen.detail', {time}),
-    expiredText: i18n.t('lockScreen.expired', {time}),
-    pausedText: i18n.t('lockScreen.paused', {time}),
+    detail: translate('lockScreen.detail', {time}),
+    expiredText: translate('lockScreen.expired', {time}),
+    pausedText: translate('lockScreen.paused', {time}),
   };
 };

@@ -2,7 +2,7 @@
 // beforehand when to look, and so these reminders never claim a status.
 import {LIMITS, isPaused} from '@safety/core';
 import {lastingMomentText} from 'src/helpers/timeText';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectNameOf, selectWakerIds} from 'src/redux/nicknamesSlice';
 import type {AppState} from 'src/redux/store';
 
@@ -33,8 +33,8 @@ export const planLooks = (state: AppState): Reminder[] =>
       at,
       notification: {
         id: `${LOOK_ID_PREFIX}${userId}:${checkIn.id}`,
-        title: i18n.t('phone.look.title', {name}),
-        body: i18n.t('phone.look.body', {
+        title: translate('phone.look.title', {name}),
+        body: translate('phone.look.body', {
           time: lastingMomentText(deadline, at),
         }),
         channel: 'reminders',

@@ -7,7 +7,7 @@ import {
 } from 'src/helpers/renewal';
 import {lastingMomentText} from 'src/helpers/timeText';
 import {bedtimeBefore} from 'src/helpers/wakeTime';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectConfirmedStatus} from 'src/redux/meSlice';
 import {selectMyCard} from 'src/redux/myCard';
 import type {AppState} from 'src/redux/store';
@@ -34,8 +34,8 @@ const reminderOf = (
     at,
     notification: {
       id: `${REMINDER_ID_PREFIX}${id}:${kind}`,
-      title: i18n.t(`${words}.title`),
-      body: i18n.t(`${words}.body`, {time}),
+      title: translate(`${words}.title`),
+      body: translate(`${words}.body`, {time}),
       channel: isSilent ? 'quiet' : 'reminders',
       ...(kind === 'bedtime'
         ? {target: {screen: 'sleep'}}

@@ -7,7 +7,7 @@ import {
   onUnexpectedError,
   reportSystemError,
 } from 'src/helpers/unexpectedErrors';
-import {i18n, pickLanguage} from 'src/i18n';
+import {i18n, pickLanguage, translate} from 'src/i18n';
 import {
   accountEntered,
   accountLeft,
@@ -144,8 +144,8 @@ export const createRuntime = (services: Services): Runtime => {
       await notifier
         .show({
           id: 'signed-out',
-          title: i18n.t('notifications.signedOut.title'),
-          body: i18n.t('notifications.signedOut.body'),
+          title: translate('notifications.signedOut.title'),
+          body: translate('notifications.signedOut.body'),
           channel: 'notices',
           target: {screen: 'home'},
         })
@@ -183,7 +183,7 @@ export const createRuntime = (services: Services): Runtime => {
     if (next === language) return;
     language = next;
     await i18n.changeLanguage(next);
-    const names = i18n.t('channels', {returnObjects: true});
+    const names = translate('channels', {returnObjects: true});
     await notifier.nameChannels(names).catch(reportSystemError);
   };
 

@@ -1,4 +1,4 @@
-import {i18n} from 'src/i18n';
+import {onLanguageChange} from 'src/i18n';
 import {notificationPermissionRead} from 'src/redux/connectionSlice';
 import {selectMyCard} from 'src/redux/myCard';
 
@@ -51,7 +51,6 @@ export const syncSystem = (sync: AccountSync): Job[] => {
   sync.watch(state => state.settings, reconcile);
   sync.watch(state => state.connection.notifications, reconcile);
   sync.atEnd(clock.onAdjust(reconcile));
-  i18n.on('languageChanged', reconcile);
-  sync.atEnd(() => i18n.off('languageChanged', reconcile));
+  sync.atEnd(onLanguageChange(reconcile));
   return jobs;
 };

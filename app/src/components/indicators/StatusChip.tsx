@@ -1,8 +1,8 @@
 import {memo} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {Icon, type IconName} from 'src/components/ui/Icon';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useTheme} from 'src/contexts/ThemeContext';
 import {RADIUS, STATUS_ROLES, type ShownStatus} from 'src/theme';
 

@@ -1,9 +1,9 @@
 import {type FC, memo, useState} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View, useWindowDimensions} from 'react-native';
 import {SearchField} from 'src/components/input/SearchField';
 import {Row} from 'src/components/ui/Row';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import type {City} from 'src/helpers/cities';
 import {findCities} from 'src/helpers/citySearch';
 import {regionText} from 'src/helpers/regionText';

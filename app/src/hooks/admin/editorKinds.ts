@@ -9,7 +9,7 @@ import {
   turnsBreaking,
 } from '@safety/core';
 import {articleAdminApi, shelterAdminApi, threadAdminApi} from 'src/apis/admin';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {
   newsSource,
   sheltersSource,
@@ -21,9 +21,9 @@ import {shelterFormSchema} from './shelterForm';
 import type {EditorKind} from './useEditor';
 
 const removalQuestion = (kind: 'article' | 'thread' | 'shelter') => () => ({
-  title: i18n.t(`admin.${kind}.removeTitle`),
-  body: i18n.t(`admin.${kind}.removeBody`),
-  confirmLabel: i18n.t(`admin.${kind}.remove`),
+  title: translate(`admin.${kind}.removeTitle`),
+  body: translate(`admin.${kind}.removeBody`),
+  confirmLabel: translate(`admin.${kind}.remove`),
   isDestructive: true,
 });
 
@@ -53,17 +53,17 @@ export const ARTICLE_EDITOR: EditorKind<
   askBeforeSaving(article, fields) {
     if (turnsBreaking(article, fields)) {
       return {
-        title: i18n.t('admin.article.breakingTitle'),
-        body: i18n.t('admin.article.breakingBody', {title: fields.title}),
-        confirmLabel: i18n.t('admin.article.breakingConfirm'),
+        title: translate('admin.article.breakingTitle'),
+        body: translate('admin.article.breakingBody', {title: fields.title}),
+        confirmLabel: translate('admin.article.breakingConfirm'),
         isDestructive: true,
       };
     }
     return article
       ? {
-          title: i18n.t('admin.article.correctTitle'),
-          body: i18n.t(`admin.article.correctBody.${ringOf(fields)}`),
-          confirmLabel: i18n.t('admin.article.save'),
+          title: translate('admin.article.correctTitle'),
+          body: translate(`admin.article.correctBody.${ringOf(fields)}`),
+          confirmLabel: translate('admin.article.save'),
         }
       : null;
   },

@@ -6,7 +6,7 @@ import {
   stripInvisible,
   toLatinDigits,
 } from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {z} from 'zod';
 
 const THOUSANDS_SEPARATOR = /[,.\u066c ](?=\d{3}$)/;
@@ -27,14 +27,14 @@ export const shelterFormSchema = shelterFieldsSchema
       context.addIssue({code: 'custom', path: [field], message});
     const place = parseCoordinates(lat, lon);
     if (typeof place === 'string')
-      refuse('lat', i18n.t(`admin.coordinates.${place}`));
+      refuse('lat', translate(`admin.coordinates.${place}`));
     if (
       !shelterFieldsSchema.shape.capacity.safeParse(readCapacity(capacity))
         .success
     ) {
       refuse(
         'capacity',
-        i18n.t('admin.shelter.capacityProblem', {max: MAX_SHELTER_CAPACITY}),
+        translate('admin.shelter.capacityProblem', {max: MAX_SHELTER_CAPACITY}),
       );
     }
   })

@@ -1,9 +1,9 @@
-import {useTranslation} from 'react-i18next';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {refusalText} from 'src/helpers/errorText';
 import {momentText} from 'src/helpers/timeText';
 import {useClockValue} from 'src/hooks/system/useClockValue';
 import {useLiveValue} from 'src/hooks/system/useLiveValue';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {type RollCallProgress, selectRollCall} from 'src/redux/rollCall';
 
 export type RollCallView = RollCallProgress & {
@@ -22,16 +22,16 @@ const problemOf = (
   if (isComplete || sendState === 'sent' || sendState === 'sending')
     return null;
   if (mayHaveArrived && sendState !== 'unsaved') {
-    return i18n.t(refusal ? 'rollCall.droppedInDoubt' : 'rollCall.inDoubt');
+    return translate(refusal ? 'rollCall.droppedInDoubt' : 'rollCall.inDoubt');
   }
   if (!refusal)
-    return i18n.t(
+    return translate(
       `rollCall.${sendState === 'unsaved' ? sendState : 'waiting'}`,
     );
   const waitMs = (refusal.retryAt ?? Infinity) - now;
   return waitMs > 0
     ? refusalText(refusal.code, refusal.retryAt ? waitMs : 0)
-    : i18n.t('rollCall.notSent');
+    : translate('rollCall.notSent');
 };
 
 /** My roll call in words, the same on Friends and on Home. */

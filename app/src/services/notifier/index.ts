@@ -1,7 +1,7 @@
 import {SECOND} from '@safety/core';
 import * as Notifications from 'expo-notifications';
 import {reportSystemError} from 'src/helpers/unexpectedErrors';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 
 import {oneAtATime} from '../oneAtATime';
 import type {Channel, LocalNotification, Notifier} from '../types';
@@ -60,7 +60,7 @@ const nameButton = (): Promise<unknown> =>
   Notifications.setNotificationCategoryAsync(IM_SAFE, [
     {
       identifier: IM_SAFE,
-      buttonTitle: i18n.t('phone.imSafe'),
+      buttonTitle: translate('phone.imSafe'),
       // Otherwise a killed app never hears of the press.
       options: {opensAppToForeground: true},
     },

@@ -1,6 +1,6 @@
 import {LIMITS, type ReceivedAlert} from '@safety/core';
 import {regionText} from 'src/helpers/regionText';
-import {i18n, isolate} from 'src/i18n';
+import {isolate, translate} from 'src/i18n';
 import {selectUnseenAlerts} from 'src/redux/alertsSlice';
 import {selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
@@ -31,7 +31,7 @@ export const planAlerts: TrayPlan = (state, now) =>
       kind: 'alert' | 'alertOld' | 'alertEnded',
     ): LocalNotification => ({
       id,
-      title: i18n.t(`notifications.${kind}`, {
+      title: translate(`notifications.${kind}`, {
         name: selectNameOf(state, senderId, senderName),
       }),
       body: [regionText(alert), note && isolate(note)]

@@ -1,5 +1,5 @@
 import {MINUTE} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {onLanguageChange} from 'src/i18n';
 import {
   keyNotified,
   oldKeysForgotten,
@@ -115,8 +115,7 @@ export const syncTray = (sync: AccountSync): void => {
     void job.run();
   };
   sync.watch(state => state, reconcile);
-  i18n.on('languageChanged', reconcile);
-  sync.atEnd(() => i18n.off('languageChanged', reconcile));
+  sync.atEnd(onLanguageChange(reconcile));
   const eachMinute = setInterval(reconcile, MINUTE);
   sync.atEnd(() => clearInterval(eachMinute));
 };

@@ -1,5 +1,5 @@
 import {type Article, isFreshNews} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
 import type {AppState} from 'src/redux/store';
 
@@ -15,12 +15,12 @@ const titleOf = (article: Article): string => {
   const isCorrection =
     correctedAt !== null && correctedAt > (breakingAt ?? publishedAt);
   if (isBreaking(article)) {
-    return i18n.t(
+    return translate(
       isCorrection ? 'news.breakingCorrectedTitle' : 'news.breakingTitle',
       {title},
     );
   }
-  return isCorrection ? i18n.t('news.correctedTitle', {title}) : title;
+  return isCorrection ? translate('news.correctedTitle', {title}) : title;
 };
 
 const keyOf = ({id, renotifiedAt}: Article, state: AppState): string => {

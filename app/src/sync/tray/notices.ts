@@ -1,7 +1,6 @@
-import {weakMapMemoize} from '@reduxjs/toolkit';
 import {LIMITS, type Notice} from '@safety/core';
 import {shownStatus} from 'src/helpers/statusText';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectMyCard} from 'src/redux/myCard';
 import {selectMayWakeMe, selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectOpenRequests} from 'src/redux/noticesSlice';
@@ -11,12 +10,6 @@ import {allClearTold, requestRang, troubleTold} from 'src/redux/traySlice';
 import type {LocalNotification} from 'src/services/types';
 
 import {type TrayItem, type TrayPlan, plainChannel} from './plan';
-
-// The tray is planned at every change of the store, and wording is most of that.
-const wordsOf = weakMapMemoize(({kind}: Notice, name: string, lng: string) => ({
-  title: i18n.t(`notifications.${kind}.title`, {name, lng}),
-  body: i18n.t(`notifications.${kind}.body`, {lng}),
-}));
 
 const notificationOf = (
   state: AppState,
@@ -30,7 +23,8 @@ const notificationOf = (
     selectMayWakeMe(state, aboutUserId);
   return {
     id,
-    ...wordsOf(notice, name, i18n.language),
+    title: translate(`notifications.${kind}.title`, {name}),
+    body: translate(`notifications.${kind}.body`),
     channel: wakesMe ? 'notices' : plainChannel(state, now),
     ...(kind === 'nudge'
       ? {target: {screen: 'checkIn'}, action: 'imSafe'}

@@ -1,5 +1,5 @@
 import {lastingMomentText} from 'src/helpers/timeText';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectRollCall} from 'src/redux/rollCall';
 
 import {type TrayPlan, plainChannel} from './plan';
@@ -14,8 +14,8 @@ export const planAllAnswered: TrayPlan = (state, now) => {
     {
       notification: {
         id,
-        title: i18n.t('rollCall.all'),
-        body: i18n.t('time.since', {time}),
+        title: translate('rollCall.all'),
+        body: translate('time.since', {time}),
         channel: plainChannel(state, now),
         target: {screen: 'friends'},
       },

@@ -10,13 +10,13 @@ import {
   useRef,
   useState,
 } from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {Spinner} from 'src/components/indicators/Spinner';
 import {EmptyState} from 'src/components/ui/EmptyState';
 import {PULL_TO_REFRESH} from 'src/components/ui/PullToRefresh';
 import {useBottomSpace} from 'src/components/ui/Screen';
 import {SectionTitle} from 'src/components/ui/SectionTitle';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useAccount} from 'src/contexts/RuntimeContext';
 import {namesOfCity} from 'src/helpers/cities';
 import {lastTapOf} from 'src/helpers/lastTap';

@@ -1,6 +1,5 @@
 import type {FriendResponse, PersonStatus} from '@safety/core';
 import {type FC, memo, useDeferredValue} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {shallowEqual} from 'react-redux';
 import {Touchable} from 'src/components/buttons/Touchable';
@@ -10,6 +9,7 @@ import {Avatar} from 'src/components/ui/Avatar';
 import {ClockText} from 'src/components/ui/ClockText';
 import {IconLine} from 'src/components/ui/IconLine';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useRuntime} from 'src/contexts/RuntimeContext';
 import {useTheme} from 'src/contexts/ThemeContext';
 import {

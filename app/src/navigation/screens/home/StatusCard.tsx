@@ -1,6 +1,5 @@
 import {isPaused} from '@safety/core';
 import {type FC, memo} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View} from 'react-native';
 import {Button} from 'src/components/buttons/Button';
 import {ButtonRow} from 'src/components/buttons/ButtonRow';
@@ -8,6 +7,7 @@ import {StatusDial} from 'src/components/indicators/StatusDial';
 import {StatusPanel} from 'src/components/indicators/StatusPanel';
 import {IconLine} from 'src/components/ui/IconLine';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useSheetOpener} from 'src/contexts/SheetOpenerContext';
 import {lastTapOf} from 'src/helpers/lastTap';
 import {regionText} from 'src/helpers/regionText';

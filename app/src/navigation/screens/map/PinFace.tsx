@@ -4,18 +4,18 @@ import {Icon} from 'src/components/ui/Icon';
 import {Text} from 'src/components/ui/Text';
 import {useTheme} from 'src/contexts/ThemeContext';
 import type {Pin} from 'src/helpers/shelterPins';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {RADIUS, TOUCH_TARGET} from 'src/theme';
 
 import {SHELTER_LOOKS} from './ShelterBadge';
 
 export const pinLabel = (pin: Pin): string =>
   'shelter' in pin
-    ? i18n.t('shelters.pin', {
+    ? translate('shelters.pin', {
         name: pin.shelter.name,
-        status: i18n.t(`shelters.status.${pin.shelter.status}`),
+        status: translate(`shelters.status.${pin.shelter.status}`),
       })
-    : i18n.t('shelters.cluster', {count: pin.count});
+    : translate('shelters.cluster', {count: pin.count});
 
 /** A shelter's status as a colour and an icon, or a cluster's count. */
 export const PinFace: FC<{pin: Pin}> = ({pin}) => {

@@ -1,16 +1,16 @@
 import type {Shelter} from '@safety/core';
 import type {FC} from 'react';
-import {useTranslation} from 'react-i18next';
 import {Row} from 'src/components/ui/Row';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {nearTownText} from 'src/helpers/shelterPlaces';
-import {i18n, isolate} from 'src/i18n';
+import {isolate, translate} from 'src/i18n';
 
 import {ShelterBadge} from './ShelterBadge';
 
 export const capacityText = ({capacity}: Shelter): string =>
   capacity === null
-    ? i18n.t('shelters.noCapacity')
-    : i18n.t('shelters.capacity', {capacity});
+    ? translate('shelters.noCapacity')
+    : translate('shelters.capacity', {capacity});
 
 export const ShelterRow: FC<{shelter: Shelter; onPress(): void}> = ({
   shelter,

@@ -1,11 +1,11 @@
 import type {FC, PropsWithChildren} from 'react';
-import {useTranslation} from 'react-i18next';
 import {StyleSheet, View, useWindowDimensions} from 'react-native';
 import {Screen} from 'src/components/ui/Screen';
 import {Text} from 'src/components/ui/Text';
+import {useTranslation} from 'src/contexts/LanguageContext';
 import {useTheme} from 'src/contexts/ThemeContext';
 import {MEDICAL_LISTS, widestWordEms} from 'src/helpers/medical';
-import {LANGUAGES, i18n, isolate} from 'src/i18n';
+import {LANGUAGES, isolate, translate} from 'src/i18n';
 import {useAppSelector} from 'src/redux/hooks';
 import {selectMedicalProfile} from 'src/redux/kit/medicalSlice';
 import {selectProfile} from 'src/redux/meSlice';
@@ -22,7 +22,7 @@ const BREAK_ALLOWED = '\u200b';
 
 /** The responder may not read the language that the phone is set to. */
 const inBothLanguages = (word: Word): string[] =>
-  LANGUAGES.map(lng => isolate(i18n.t(`medical.${word}`, {lng})));
+  LANGUAGES.map(lng => isolate(translate(`medical.${word}`, {lng})));
 
 const Fact: FC<PropsWithChildren<{label: Word}>> = ({label, children}) => {
   const {colors} = useTheme();
