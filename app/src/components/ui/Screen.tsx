@@ -12,7 +12,7 @@ import {IconButton} from 'src/components/buttons/IconButton';
 import {ToastSlot} from 'src/components/indicators/ToastSlot';
 import {useTranslation} from 'src/contexts/LanguageContext';
 import {useTheme} from 'src/contexts/ThemeContext';
-import {VisibilityContext} from 'src/contexts/VisibilityContext';
+import {VisibilityProvider} from 'src/contexts/VisibilityContext';
 import {GUTTER} from 'src/theme';
 
 import {StorageBanner} from './StorageBanner';
@@ -51,7 +51,7 @@ export const Screen: FC<Props> = ({
   const paddingBottom = useBottomSpace() + GUTTER;
 
   return (
-    <VisibilityContext value={isFocused}>
+    <VisibilityProvider isVisible={isFocused}>
       <KeyboardAvoidingView
         behavior="padding"
         {...{inert: !isFocused}}
@@ -87,7 +87,7 @@ export const Screen: FC<Props> = ({
           </ScrollView>
         )}
       </KeyboardAvoidingView>
-    </VisibilityContext>
+    </VisibilityProvider>
   );
 };
 

@@ -1,8 +1,6 @@
-import {useContext, useSyncExternalStore} from 'react';
 import {useRuntime} from 'src/contexts/RuntimeContext';
-import {VisibilityContext} from 'src/contexts/VisibilityContext';
 
-const neverTicks = () => () => {};
+import {useVisibleValue} from './useVisibleValue';
 
 /**
  * A value that depends on the server's time, to the second at the finest. The
@@ -12,8 +10,5 @@ export const useClockValue = <Value extends string | number | boolean | null>(
   select: (now: number) => Value,
 ): Value => {
   const {clock} = useRuntime();
-  const isVisible = useContext(VisibilityContext);
-  return useSyncExternalStore(isVisible ? clock.onTick : neverTicks, () =>
-    select(clock.now()),
-  );
+  return useVisibleValue(() => select(clock.now()), clock.onTick);
 };
