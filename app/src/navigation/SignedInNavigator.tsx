@@ -3,11 +3,12 @@ import {
   createBottomTabNavigator,
 } from '@react-navigation/bottom-tabs';
 import type {FC} from 'react';
+import {useSafeAreaInsets} from 'react-native-safe-area-context';
 import {DialogHost} from 'src/components/hosts/DialogHost';
 import {SheetHost} from 'src/components/hosts/SheetHost';
 
 import {layOutScreen} from './ScreenSurface';
-import {TabBar} from './TabBar';
+import {TAB_BAR_HEIGHT, TabBar} from './TabBar';
 import {adminScreens} from './adminScreens';
 import {newsScreens} from './newsScreens';
 import {offlineScreens} from './offlineScreens';
@@ -35,21 +36,25 @@ const Arrival: FC = () => {
   return null;
 };
 
-const Tabs: FC = () => (
-  <>
-    <Tab.Navigator
-      screenLayout={layOutScreen}
-      tabBar={renderTabBar}
-      screenOptions={{headerShown: false}}>
-      <Tab.Screen name="Home" getComponent={() => HomeScreen} />
-      <Tab.Screen name="Friends" getComponent={() => FriendsScreen} />
-      <Tab.Screen name="Map" getComponent={() => MapScreen} />
-      <Tab.Screen name="Guides" getComponent={() => GuidesScreen} />
-      <Tab.Screen name="More" getComponent={() => MoreScreen} />
-    </Tab.Navigator>
-    <Arrival />
-  </>
-);
+const Tabs: FC = () => {
+  // Screens leave this much room from the start, and so need no redraw once the bar is measured.
+  const tabBarStyle = {height: TAB_BAR_HEIGHT + useSafeAreaInsets().bottom};
+  return (
+    <>
+      <Tab.Navigator
+        screenLayout={layOutScreen}
+        tabBar={renderTabBar}
+        screenOptions={{headerShown: false, tabBarStyle}}>
+        <Tab.Screen name="Home" getComponent={() => HomeScreen} />
+        <Tab.Screen name="Friends" getComponent={() => FriendsScreen} />
+        <Tab.Screen name="Map" getComponent={() => MapScreen} />
+        <Tab.Screen name="Guides" getComponent={() => GuidesScreen} />
+        <Tab.Screen name="More" getComponent={() => MoreScreen} />
+      </Tab.Navigator>
+      <Arrival />
+    </>
+  );
+};
 
 const SCREENS = {
   Tabs: () => Tabs,

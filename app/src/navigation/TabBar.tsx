@@ -2,7 +2,7 @@ import {
   BottomTabBarHeightCallbackContext,
   type BottomTabBarProps,
 } from '@react-navigation/bottom-tabs';
-import {type FC, useContext} from 'react';
+import {type FC, memo, useContext} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Touchable} from 'src/components/buttons/Touchable';
 import {Icon} from 'src/components/ui/Icon';
@@ -11,7 +11,7 @@ import {useTranslation} from 'src/contexts/LanguageContext';
 import {useTheme} from 'src/contexts/ThemeContext';
 import {type Entry, FILTERS} from 'src/helpers/overview';
 import {useOverview} from 'src/hooks/friends/useOverview';
-import {useShowFriends} from 'src/hooks/friends/useShowFriends';
+import {newVisit} from 'src/hooks/friends/useShowFriends';
 import {RADIUS} from 'src/theme';
 
 import {TabBarSurface} from './TabBarSurface';
@@ -25,14 +25,24 @@ const ICONS = {
   More: 'menu',
 } as const;
 
+const TAB_HEIGHT = 60;
+const BORDER = 1;
+/** Above the home bar, at the usual text size. */
+export const TAB_BAR_HEIGHT = TAB_HEIGHT + BORDER;
+
 type TabProps = {
   name: keyof TabRoutes;
   isActive: boolean;
-  onPress(): void;
+  navigation: BottomTabBarProps['navigation'];
   badge?: {count: number; isAlert: boolean} | null;
 };
 
-const Tab: FC<TabProps> = ({name, isActive, onPress, badge}) => {
+const Tab = memo(function MemoizedTab({
+  name,
+  isActive,
+  navigation,
+  badge,
+}: TabProps) {
   const {t} = useTranslation();
   const {colors} = useTheme();
   const color = isActive ? 'accent' : 'muted';
@@ -43,7 +53,9 @@ const Tab: FC<TabProps> = ({name, isActive, onPress, badge}) => {
       role="tab"
       aria-selected={isActive}
       aria-label={spoken ? label + t('friends.comma') + spoken : label}
-      onPress={onPress}
+      onPress={() =>
+        navigation.navigate(name, name === 'Friends' ? newVisit() : undefined)
+      }
       style={({pressed}) => [styles.tab, pressed && styles.pressed]}>
       <View>
         <Icon
@@ -76,7 +88,7 @@ const Tab: FC<TabProps> = ({name, isActive, onPress, badge}) => {
       </Text>
     </Touchable>
   );
-};
+});
 
 const badgeOf = (entries: Entry[]) => {
   const worrying = entries.filter(FILTERS.attention);
@@ -87,7 +99,7 @@ const badgeOf = (entries: Entry[]) => {
 };
 
 const FriendsTab: FC<TabProps> = props => (
-  <Tab {...props} badge={useOverview(badgeOf)} onPress={useShowFriends()} />
+  <Tab {...props} badge={useOverview(badgeOf)} />
 );
 
 export const TabBar: FC<BottomTabBarProps> = ({state, navigation, insets}) => {
@@ -109,7 +121,7 @@ export const TabBar: FC<BottomTabBarProps> = ({state, navigation, insets}) => {
             key={key}
             name={name as keyof TabRoutes}
             isActive={index === state.index}
-            onPress={() => navigation.navigate(name)}
+            navigation={navigation}
           />
         );
       })}
@@ -124,9 +136,14 @@ const styles = StyleSheet.create({
     start: 0,
     end: 0,
     flexDirection: 'row',
-    borderTopWidth: 1,
+    borderTopWidth: BORDER,
   },
-  tab: {flex: 1, minHeight: 60, alignItems: 'center', justifyContent: 'center'},
+  tab: {
+    flex: 1,
+    minHeight: TAB_HEIGHT,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
   pressed: {opacity: 0.6},
   badge: {
     position: 'absolute',

@@ -3,13 +3,16 @@ import {useCallback} from 'react';
 
 let visits = 0;
 
-/** Leads to the top of the whole list, so that no filter hides who was meant. */
+/** Params that lead to the top of the whole list, so that no filter hides who was meant. */
+export const newVisit = (): {visit: number} => ({visit: ++visits});
+
 export const useShowFriends = (): (() => void) => {
   const {navigate} = useNavigation();
-  return useCallback(() => {
-    const params = {visit: ++visits};
-    navigate('Tabs', {screen: 'Friends', params}, {pop: true});
-  }, [navigate]);
+  return useCallback(
+    () =>
+      navigate('Tabs', {screen: 'Friends', params: newVisit()}, {pop: true}),
+    [navigate],
+  );
 };
 
 export const useOpenFriend = (): ((userId: string) => void) => {
