@@ -1,6 +1,9 @@
 import type {FC} from 'react';
 import {GestureHandlerRootView} from 'react-native-gesture-handler';
-import {SafeAreaProvider} from 'react-native-safe-area-context';
+import {
+  SafeAreaProvider,
+  initialWindowMetrics,
+} from 'react-native-safe-area-context';
 import {TapGuardHost} from 'src/components/hosts/TapGuardHost';
 import {ToastHost} from 'src/components/hosts/ToastHost';
 import {CrashBoundary} from 'src/components/ui/CrashBoundary';
@@ -12,7 +15,7 @@ import {RootNavigator} from 'src/navigation/RootNavigator';
 import type {Runtime} from 'src/sync/runtime';
 
 export const App: FC<{runtime: Runtime}> = ({runtime}) => (
-  <SafeAreaProvider>
+  <SafeAreaProvider initialMetrics={initialWindowMetrics}>
     <GestureHandlerRootView>
       <RuntimeContext value={runtime}>
         <LanguageProvider>

@@ -3,8 +3,8 @@ import {
   createStackNavigator,
 } from '@react-navigation/stack';
 import type {ComponentType, FC, ReactElement} from 'react';
-import {useReducedMotion} from 'react-native-reanimated';
 import {useTapGuard} from 'src/contexts/TapGuardContext';
+import {useReducedMotion} from 'src/hooks/system/useReducedMotion';
 
 import {layOutScreen} from './ScreenSurface';
 import type {Routes, ScreenProps} from './routes';

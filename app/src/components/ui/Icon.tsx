@@ -10,6 +10,10 @@ type Props = {name: IconName; size?: number; color?: ColorRole};
 
 const POINTS_ALONG_TEXT = /^(chevron-(back|forward)|send|log-out)/;
 
+/** Called at launch, so that the first icons need not wait. If it fails, each icon tries again. */
+export const loadIconFont = (): void =>
+  void Ionicons.loadFont().catch(() => {});
+
 /** Decoration only: a word beside it, or a label, carries the meaning. */
 export const Icon = memo(function MemoizedIcon({
   name,

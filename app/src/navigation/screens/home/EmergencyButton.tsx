@@ -1,13 +1,6 @@
 import {SECOND} from '@safety/core';
 import {type FC, useEffect, useRef, useState} from 'react';
 import {StyleSheet, View} from 'react-native';
-import Animated, {
-  Easing,
-  ReduceMotion,
-  useAnimatedStyle,
-  useSharedValue,
-  withTiming,
-} from 'react-native-reanimated';
 import {Touchable, clickCountOf} from 'src/components/buttons/Touchable';
 import {EmergencySheet} from 'src/components/sheets/EmergencySheet';
 import {Icon} from 'src/components/ui/Icon';
@@ -18,12 +11,9 @@ import {useTheme} from 'src/contexts/ThemeContext';
 import {confirmHaptic} from 'src/services/haptics';
 import {RADIUS} from 'src/theme';
 
-// The fill tells how long is left, so it runs under reduced motion too.
-const HOLD = {
-  duration: SECOND,
-  easing: Easing.linear,
-  reduceMotion: ReduceMotion.Never,
-};
+import {HoldFill} from './HoldFill';
+
+const HOLD_MS = SECOND;
 const ACTIVATE = [{name: 'activate'}];
 
 export const EmergencyButton: FC = () => {
@@ -31,16 +21,12 @@ export const EmergencyButton: FC = () => {
   const {colors} = useTheme();
   const {showSheet} = useSheetOpener();
   const [isHeld, setHeld] = useState(false);
-  const progress = useSharedValue(0);
-  const fill = useAnimatedStyle(() => ({width: `${progress.get() * 100}%`}));
-
   const holdTimer = useRef<ReturnType<typeof setTimeout>>(undefined);
   useEffect(() => () => clearTimeout(holdTimer.current), []);
 
   const release = () => {
     clearTimeout(holdTimer.current);
     setHeld(false);
-    progress.set(0);
   };
   const open = () => {
     release();
@@ -51,8 +37,7 @@ export const EmergencyButton: FC = () => {
   const hold = () => {
     release();
     setHeld(true);
-    progress.set(withTiming(1, HOLD));
-    holdTimer.current = setTimeout(open, HOLD.duration);
+    holdTimer.current = setTimeout(open, HOLD_MS);
   };
 
   return (
@@ -70,9 +55,7 @@ export const EmergencyButton: FC = () => {
       // A key or a screen reader need not hold.
       onPress={event => clickCountOf(event) === 0 && open()}
       style={[styles.button, {backgroundColor: colors.alert}]}>
-      <Animated.View
-        style={[styles.fill, {backgroundColor: colors.pressOverlay}, fill]}
-      />
+      {isHeld && <HoldFill duration={HOLD_MS} />}
       <Icon name="warning" color="onAlert" />
       <View style={styles.words}>
         <Text variant="heading" color="onAlert" selectable={false}>
@@ -97,6 +80,5 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.card,
     overflow: 'hidden',
   },
-  fill: {position: 'absolute', top: 0, bottom: 0, start: 0},
   words: {minWidth: 116, flexShrink: 1},
 });
