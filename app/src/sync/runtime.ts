@@ -1,6 +1,6 @@
 import {type Session, toIsoTime} from '@safety/core';
-import {type Http, createHttp, rethrowUnlessFinal} from 'src/apis/client';
-import {deleteAccount, getDeletion} from 'src/apis/profile';
+import {type Http, createHttp} from 'src/apis/client';
+import {deleteAccount} from 'src/apis/profile';
 import {deleteSession} from 'src/apis/session';
 import {type Unsubscribe, createListeners} from 'src/helpers/listeners';
 import {
@@ -11,7 +11,6 @@ import {i18n, pickLanguage, translate} from 'src/i18n';
 import {
   accountEntered,
   accountLeft,
-  deletedAccountErased,
   deletionAsked,
 } from 'src/redux/departuresSlice';
 import {
@@ -21,7 +20,7 @@ import {
   sessionChanged,
 } from 'src/redux/deviceStore';
 import {errorLogged} from 'src/redux/errorLogSlice';
-import {carryGuestTicks, clearGuestTicks} from 'src/redux/kit/carryGuestTicks';
+import {carryGuestTicks} from 'src/redux/kit/carryGuestTicks';
 import {profileReceived} from 'src/redux/meSlice';
 import {
   ALL_SLICES,
@@ -35,7 +34,7 @@ import type {Services} from 'src/services/types';
 
 import {type Account, startAccount} from './account';
 import {type Clock, createClock} from './clock';
-import {createJob} from './job';
+import {createDeletions} from './deletions';
 
 /** Holds the guide steps ticked while nobody is signed in. */
 const GUEST_ID = 'guest';
@@ -74,6 +73,12 @@ export const createRuntime = (services: Services): Runtime => {
     }),
   ];
   let auth: AuthState = {name: 'starting'};
+  const deletions = createDeletions({
+    storage,
+    device,
+    publicHttp,
+    guestStore: () => (auth.name === 'signedOut' ? auth.store : null),
+  });
 
   const setAuth = (next: AuthState) => {
     auth = next;
@@ -139,7 +144,7 @@ export const createRuntime = (services: Services): Runtime => {
       notifier.removeAll(),
     ]);
     await openGuest();
-    void deletionCheck.run();
+    void deletions.check.run();
     if (wasEndedByServer && !lifecycle.isForeground()) {
       await notifier
         .show({
@@ -157,24 +162,6 @@ export const createRuntime = (services: Services): Runtime => {
   let leaving = Promise.resolve();
   const leave: typeof signOutNow = (account, ...how) =>
     account.isOver() ? leaving : (leaving = signOutNow(account, ...how));
-
-  const eraseDeleted = async (accountId: string) => {
-    await eraseSlices(storage, accountId, ALL_SLICES);
-    const wasAskedHere = device.getState().departures.deletingId === accountId;
-    if (wasAskedHere && auth.name === 'signedOut')
-      await clearGuestTicks(auth.store);
-    device.dispatch(deletedAccountErased(accountId));
-  };
-
-  // A deletion's reply can be lost, and another phone can delete the account.
-  const deletionCheck = createJob(async () => {
-    for (const accountId of device.getState().departures.accountIds) {
-      const reply = await getDeletion(publicHttp, accountId).catch(
-        rethrowUnlessFinal,
-      );
-      if (reply?.isDeleted) await eraseDeleted(accountId);
-    }
-  });
 
   let language: string | undefined;
   const applyLanguage = async () => {
@@ -211,7 +198,7 @@ export const createRuntime = (services: Services): Runtime => {
     await (accountId ? openAccount(accountId) : openGuest());
     cleanUps.push(device.subscribe(() => void resumeLateSession()));
     await resumeLateSession();
-    void deletionCheck.run();
+    void deletions.check.run();
   };
 
   return {
@@ -239,12 +226,12 @@ export const createRuntime = (services: Services): Runtime => {
       device.dispatch(deletionAsked(account.accountId));
       await deleteAccount(account.http);
       await leave(account, ALL_SLICES);
-      await eraseDeleted(account.accountId);
+      await deletions.erase(account.accountId);
     },
     async stop() {
       cleanUps.splice(0).forEach(cleanUp => cleanUp());
       clock.setTicking(false);
-      void deletionCheck.stop();
+      void deletions.check.stop();
       await Promise.all([closeCurrent(), device.close()]);
     },
   };
