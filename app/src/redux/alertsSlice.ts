@@ -8,7 +8,7 @@ import {z} from 'zod';
 
 import {friendRemoved} from './friendsSlice';
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {Slices} from './store';
 
 /** Alerts sent to me. */
 const schema = z.object({
@@ -72,8 +72,8 @@ export const alertsEntry: SliceEntry<AlertsState> = {
 /** Those still unresolved come first, then the oldest. */
 export const selectUnseenAlerts = createSelector(
   [
-    (state: AppState) => state.alerts.byId,
-    (state: AppState) => state.friends.removedAt,
+    (state: Slices<'alerts'>) => state.alerts.byId,
+    (state: Slices<'friends'>) => state.friends.removedAt,
   ],
   (byId, removedAt): ReceivedAlert[] =>
     Object.values(byId)

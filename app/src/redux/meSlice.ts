@@ -11,7 +11,7 @@ import type {PersistedState} from 'redux-persist';
 import {z} from 'zod';
 
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {AppState, Slices} from './store';
 
 /** Me, as the server last described me. */
 const schema = z.object({
@@ -96,5 +96,6 @@ export const meEntry: SliceEntry<MeState> = {
 export const selectProfile = (state: AppState): Profile | null =>
   state.me.profile;
 
-export const selectConfirmedStatus = (state: AppState): PersonStatus | null =>
-  state.me.status;
+export const selectConfirmedStatus = (
+  state: Slices<'me'>,
+): PersonStatus | null => state.me.status;

@@ -15,7 +15,7 @@ import {
   alertsEndedBy,
   isLive,
 } from './outboxState';
-import type {AppState} from './store';
+import type {Slices} from './store';
 
 /** My status as it will stand once the outbox is through. */
 export type MyCard = {
@@ -48,8 +48,8 @@ const toAlert = ({request}: QueuedAlert): Alert => ({
 export const selectMyCard = createSelector(
   [
     selectConfirmedStatus,
-    (state: AppState) => state.outbox.checkIn,
-    (state: AppState) => state.outbox.alerts,
+    (state: Slices<'outbox'>) => state.outbox.checkIn,
+    (state: Slices<'outbox'>) => state.outbox.alerts,
   ],
   (confirmed, queuedCheckIn, queuedAlerts): MyCard => {
     const live = queuedAlerts.filter(isLive);

@@ -8,7 +8,7 @@ import {z} from 'zod';
 
 import {friendListRewound, friendRemoved, friendsFetched} from './friendsSlice';
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {AppState, Slices} from './store';
 
 /** What I keep about each friend on this phone alone. */
 const schema = z.object({
@@ -86,8 +86,8 @@ export const nicknamesEntry: SliceEntry<NicknamesState> = {
 
 const selectNamesakes = createSelector(
   [
-    (state: AppState) => state.friends.byId,
-    (state: AppState) => state.nicknames.byUserId,
+    (state: Slices<'friends'>) => state.friends.byId,
+    (state: Slices<'nicknames'>) => state.nicknames.byUserId,
   ],
   (byId, nicknames) => namesakeLabels(Object.values(byId), nicknames),
 );
@@ -98,7 +98,7 @@ export const selectHasNamesake = (state: AppState, userId: string): boolean =>
 
 /** My private name for someone, or else their own, told apart from any namesake. */
 export const selectNameOf = (
-  state: AppState,
+  state: Slices<'friends' | 'nicknames'>,
   userId: string,
   displayName: string,
 ): string =>
@@ -115,10 +115,12 @@ export const selectPhoneOf = (
   nicknames.phones[userId] ?? alerts.byId[alertId ?? '']?.senderPhone ?? null;
 
 /** Their overdue notice and their request ring in my sleep. */
-export const selectMayWakeMe = (state: AppState, userId: string): boolean =>
-  userId in state.nicknames.mayWakeMe;
+export const selectMayWakeMe = (
+  state: Slices<'nicknames'>,
+  userId: string,
+): boolean => userId in state.nicknames.mayWakeMe;
 
 export const selectWakerIds = createSelector(
-  [(state: AppState) => state.nicknames.mayWakeMe],
+  [(state: Slices<'nicknames'>) => state.nicknames.mayWakeMe],
   (mayWakeMe): string[] => Object.keys(mayWakeMe),
 );

@@ -10,7 +10,7 @@ import {z} from 'zod';
 import {friendRemoved} from './friendsSlice';
 import {haveIAnswered, selectMyCard} from './myCard';
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {AppState, Slices} from './store';
 
 const schema = z.object({
   /** As on the server, the latest of each kind about each friend. */
@@ -65,8 +65,8 @@ export const noticesEntry: SliceEntry<NoticesState> = {
 /** Every friend's request that no check-in has answered, the oldest first. */
 export const selectOpenRequests = createSelector(
   [
-    (state: AppState) => state.notices.held,
-    (state: AppState) => state.friends.byId,
+    (state: Slices<'notices'>) => state.notices.held,
+    (state: Slices<'friends'>) => state.friends.byId,
     selectMyCard,
   ],
   (held, friends, me): Notice[] =>

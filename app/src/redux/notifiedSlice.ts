@@ -6,7 +6,7 @@ import {
 import {z} from 'zod';
 
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {Slices} from './store';
 
 const REMEMBERED_PAST_KEYS = 1000;
 
@@ -42,6 +42,6 @@ export const notifiedEntry: SliceEntry<NotifiedState> = {
 };
 
 export const selectNotifiedKeys = createSelector(
-  [(state: AppState) => state.notified.ids],
+  [(state: Slices<'notified'>) => state.notified.ids],
   (ids): ReadonlySet<string> => new Set(ids),
 );

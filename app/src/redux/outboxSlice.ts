@@ -18,7 +18,7 @@ import {
   outboxSchema,
 } from './outboxState';
 import type {SliceEntry} from './sliceEntry';
-import type {AppState} from './store';
+import type {AppState, Slices} from './store';
 
 type Tap = Pick<QueuedCheckIn, 'request' | 'clockOffset'>;
 
@@ -295,5 +295,6 @@ export const selectHasUnsent = ({outbox}: AppState): boolean =>
   outbox.alerts.some(isLive) ||
   isUnsent(outbox.rollCall);
 
-export const selectMyRollCall = ({outbox}: AppState): MyRollCall | null =>
-  outbox.rollCall;
+export const selectMyRollCall = ({
+  outbox,
+}: Slices<'outbox'>): MyRollCall | null => outbox.rollCall;

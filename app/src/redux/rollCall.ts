@@ -3,7 +3,7 @@ import {HOUR, hasAnswered} from '@safety/core';
 
 import {selectMyRollCall} from './outboxSlice';
 import type {MyRollCall} from './outboxState';
-import type {AppState} from './store';
+import type {Slices} from './store';
 
 const SHOWN_MS = 6 * HOUR;
 
@@ -14,7 +14,7 @@ export type RollCallProgress = MyRollCall & {
 };
 
 const selectProgress = createSelector(
-  [selectMyRollCall, (state: AppState) => state.friends.byId],
+  [selectMyRollCall, (state: Slices<'friends'>) => state.friends.byId],
   (rollCall, byId): RollCallProgress | null => {
     const friends = Object.values(byId);
     const total = friends.length;
@@ -28,7 +28,7 @@ const selectProgress = createSelector(
 
 /** My roll call with its count, until "Done" or for six hours. */
 export const selectRollCall = (
-  state: AppState,
+  state: Slices<'outbox' | 'friends'>,
   now: number,
 ): RollCallProgress | null => {
   const progress = selectProgress(state);

@@ -41,6 +41,8 @@ const entries = {
 };
 
 export type AppState = StateOf<typeof entries>;
+/** What a selector takes, where its caller must know which slices it reads. */
+export type Slices<Name extends keyof AppState> = Pick<AppState, Name>;
 export type AppStore = PersistedStore<AppState>;
 
 const keyPrefixOf = (accountId: string) => `account:${accountId}:`;

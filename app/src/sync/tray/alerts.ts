@@ -4,19 +4,23 @@ import {isolate, translate} from 'src/i18n';
 import {selectUnseenAlerts} from 'src/redux/alertsSlice';
 import {selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 import {troubleTold} from 'src/redux/traySlice';
 import type {LocalNotification} from 'src/services/types';
 
-import {type TrayItem, type TrayPlan, plainChannel} from './plan';
+import {
+  type TrayItem,
+  type TrayPlan,
+  type TrayState,
+  plainChannel,
+} from './plan';
 
 /** An all-clear can say so before the alert itself has been fetched again. */
-const hasEnded = ({notices}: AppState, alert: ReceivedAlert): boolean =>
+const hasEnded = ({notices}: TrayState, alert: ReceivedAlert): boolean =>
   alert.resolvedAt !== null ||
   notices.held.some(({clearsId}) => clearsId === alert.id);
 
 /** Beside a live or later alert, word that this one has ended would mislead. */
-const isOvertaken = (state: AppState, ended: ReceivedAlert): boolean =>
+const isOvertaken = (state: TrayState, ended: ReceivedAlert): boolean =>
   Object.values(state.alerts.byId).some(
     other =>
       other.senderId === ended.senderId &&

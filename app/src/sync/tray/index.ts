@@ -12,7 +12,7 @@ import type {AccountSync} from 'src/sync/accountSync';
 import {planAlerts} from './alerts';
 import {planNews} from './news';
 import {planNewFriends, planOverdueAndAllClear, planRequests} from './notices';
-import type {TrayItem, TrayPlan} from './plan';
+import {TRAY_SLICES, type TrayItem, type TrayPlan} from './plan';
 import {planAllAnswered} from './rollCall';
 
 /** The most urgent first. */
@@ -114,7 +114,8 @@ export const syncTray = (sync: AccountSync): void => {
     isOutdated = true;
     void job.run();
   };
-  sync.watch(state => state, reconcile);
+  for (const name of TRAY_SLICES) sync.watch(state => state[name], reconcile);
+  sync.watch(state => state.connection.notifications, reconcile);
   sync.atEnd(onLanguageChange(reconcile));
   const eachMinute = setInterval(reconcile, MINUTE);
   sync.atEnd(() => clearInterval(eachMinute));

@@ -1,9 +1,8 @@
 import {type Article, isFreshNews} from '@safety/core';
 import {translate} from 'src/i18n';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 
-import {type TrayPlan, plainChannel} from './plan';
+import {type TrayPlan, type TrayState, plainChannel} from './plan';
 
 const MOST_MISSED_PLAIN_ITEMS = 3;
 
@@ -23,7 +22,7 @@ const titleOf = (article: Article): string => {
   return isCorrection ? translate('news.correctedTitle', {title}) : title;
 };
 
-const keyOf = ({id, renotifiedAt}: Article, state: AppState): string => {
+const keyOf = ({id, renotifiedAt}: Article, state: TrayState): string => {
   if (renotifiedAt) return `${id}:${renotifiedAt}`;
   // The first release recorded plain news under a key of its own.
   const releasedKey = `${id}:plain`;

@@ -5,14 +5,18 @@ import {selectMyCard} from 'src/redux/myCard';
 import {selectMayWakeMe, selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectOpenRequests} from 'src/redux/noticesSlice';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 import {allClearTold, requestRang, troubleTold} from 'src/redux/traySlice';
 import type {LocalNotification} from 'src/services/types';
 
-import {type TrayItem, type TrayPlan, plainChannel} from './plan';
+import {
+  type TrayItem,
+  type TrayPlan,
+  type TrayState,
+  plainChannel,
+} from './plan';
 
 const notificationOf = (
-  state: AppState,
+  state: TrayState,
   now: number,
   notice: Notice,
 ): LocalNotification => {
@@ -49,7 +53,11 @@ const lastWordsIn = (held: Notice[]): Notice[] => {
 };
 
 /** What the friend has done since makes this notice untrue. */
-const isOvertaken = (state: AppState, now: number, notice: Notice): boolean => {
+const isOvertaken = (
+  state: TrayState,
+  now: number,
+  notice: Notice,
+): boolean => {
   const friend = state.friends.byId[notice.aboutUserId];
   if (!friend) return false;
   const {alert, checkIn} = friend;
@@ -63,7 +71,7 @@ const isOvertaken = (state: AppState, now: number, notice: Notice): boolean => {
   );
 };
 
-const heldAboutFriends = ({notices, friends}: AppState): Notice[] =>
+const heldAboutFriends = ({notices, friends}: TrayState): Notice[] =>
   notices.held.filter(({aboutUserId}) => !(aboutUserId in friends.removedAt));
 
 export const planOverdueAndAllClear: TrayPlan = (state, now) =>

@@ -1,8 +1,22 @@
 import type {UnknownAction} from '@reduxjs/toolkit';
 import {deriveStatus} from '@safety/core';
 import {selectMyCard} from 'src/redux/myCard';
-import type {AppState} from 'src/redux/store';
+import type {Slices} from 'src/redux/store';
 import type {Channel, LocalNotification} from 'src/services/types';
+
+/** All that a plan may read, so that no other change need plan the tray again. */
+export const TRAY_SLICES = [
+  'alerts',
+  'friends',
+  'me',
+  'news',
+  'nicknames',
+  'notices',
+  'notified',
+  'outbox',
+  'tray',
+] as const;
+export type TrayState = Slices<(typeof TRAY_SLICES)[number]>;
 
 /** Something that the tray should hold, unless the person has swiped it away. */
 export type TrayItem = {
@@ -16,8 +30,8 @@ export type TrayItem = {
 };
 
 /** Says what the tray should hold of one subject, in the order of raising. */
-export type TrayPlan = (state: AppState, now: number) => TrayItem[];
+export type TrayPlan = (state: TrayState, now: number) => TrayItem[];
 
 /** What is neither an alert nor breaking news is silent during my sleep. */
-export const plainChannel = (state: AppState, now: number): Channel =>
+export const plainChannel = (state: TrayState, now: number): Channel =>
   deriveStatus(selectMyCard(state), now) === 'sleeping' ? 'quiet' : 'notices';
