@@ -186,6 +186,33 @@ test('a burst of tall messages is followed, unless the reader has scrolled back'
   await expect(phone.text(/^Top/)).toBeInViewport();
 });
 
+test('a reader who scrolls back by keyboard is left there, however busy the thread', async ({
+  world,
+  admin,
+  member,
+  desk,
+}) => {
+  const thread = await desk.add('threads');
+  for (let count = 0; count < 30; count++)
+    await say(admin, thread, `Message ${count}`);
+  const phone = await openThread(world, member);
+  await expect(phone.text('Message 29')).toBeInViewport();
+  await messagesOf(phone)
+    .filter({hasText: 'Message 29'})
+    .getByRole('button')
+    .first()
+    .focus();
+
+  await say(admin, thread, 'Live');
+  await expect(phone.text('Live')).toBeInViewport();
+  await phone.page.keyboard.press('PageUp');
+  await expect(phone.text('Message 29')).not.toBeInViewport();
+  for (let count = 0; count < 10; count++) await say(admin, thread, 'More');
+  await desk.edit('threads', thread, {locked: true});
+  await expect(phone.text(/^This discussion is locked/)).toBeVisible();
+  await expect(phone.text('Message 20')).toBeInViewport();
+});
+
 test('the terms come before a first post only, and a seventh in a minute keeps its text', async ({
   world,
   member,

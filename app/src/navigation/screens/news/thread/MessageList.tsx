@@ -1,7 +1,7 @@
 import {useNavigation} from '@react-navigation/native';
 import type {Message, Thread} from '@safety/core';
-import {FlashList, type FlashListRef} from '@shopify/flash-list';
-import {type FC, useCallback, useEffect, useMemo, useRef} from 'react';
+import {FlashList} from '@shopify/flash-list';
+import {type FC, useEffect, useMemo} from 'react';
 import {ScrollView, StyleSheet, View} from 'react-native';
 import {EmptyList, MoreButton} from 'src/components/feeds/ListState';
 import {EmptyState} from 'src/components/ui/EmptyState';
@@ -16,8 +16,6 @@ import {GUTTER} from 'src/theme';
 import {MessageBubble} from './MessageBubble';
 
 type Props = {thread: Thread; view: FeedView<Message>};
-
-const START_AT_THE_END = {startRenderingFromBottom: true};
 
 const Opening: FC<Pick<Props, 'thread'>> = ({thread: {articleId}}) => {
   const {t} = useTranslation();
@@ -44,17 +42,10 @@ const Opening: FC<Pick<Props, 'thread'>> = ({thread: {articleId}}) => {
 export const MessageList: FC<Props> = ({thread, view}) => {
   const {t} = useTranslation();
   const {accountId} = useAccount();
-  const list = useRef<FlashListRef<Message>>(null);
   const messages = useMemo(() => [...view.listed].reverse(), [view.listed]);
 
   const [newest] = view.listed;
-  const {scrollProps, resume} = useFollowEnd(
-    useCallback(
-      () => list.current?.getNativeScrollRef()?.scrollToEnd({animated: false}),
-      [],
-    ),
-    newest?.id,
-  );
+  const {listProps, resume} = useFollowEnd<Message>();
   const myNewestId = newest?.authorId === accountId && newest.id;
   useEffect(() => {
     if (myNewestId) resume();
@@ -84,7 +75,7 @@ export const MessageList: FC<Props> = ({thread, view}) => {
     </ScrollView>
   ) : (
     <FlashList
-      ref={list}
+      {...listProps}
       data={messages}
       keyExtractor={({id}) => id}
       renderItem={({item}) => (
@@ -102,8 +93,6 @@ export const MessageList: FC<Props> = ({thread, view}) => {
       )}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="interactive"
-      maintainVisibleContentPosition={START_AT_THE_END}
-      {...scrollProps}
       contentContainerStyle={styles.content}
       ListHeaderComponent={header}
     />
