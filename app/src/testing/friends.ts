@@ -52,8 +52,3 @@ export const list = () =>
   screen
     .UNSAFE_getAllByProps({keyboardShouldPersistTaps: 'handled'})
     .findLast(each => each.props.data).props;
-
-export const sent = call =>
-  server.requests
-    .filter(request => request.call === call)
-    .map(request => request.body);

@@ -1,11 +1,12 @@
 // What the tests of my own timer share.
 import {MINUTE, toIsoTime} from '@safety/core';
-import {act, screen} from '@testing-library/react-native';
+import {act} from '@testing-library/react-native';
 import {randomUUID} from 'node:crypto';
 
-import {phone, setAppState} from './nativeMocks';
+import {phone} from './nativeMocks';
 import {personOf, repliesFor} from './people';
 import {TEN_O_CLOCK, emit, pass, renderApp, server} from './renderApp';
+import {isAndroid, sent} from './steps';
 
 /** A time on the first day of the test, or on a later one. */
 export const at = (hour, minute = 0, day = 0) =>
@@ -17,10 +18,10 @@ export const launch = async (checkIn = null, friends = [personOf()]) => {
   return friends;
 };
 
-export const sent = () =>
-  server.requests
-    .filter(({call}) => call === 'POST /check-ins')
-    .map(({body}) => body);
+export const sentCheckIns = () => sent('POST /check-ins');
+
+/** The one-tap answer of someone last heard from where the samples are. */
+export const IM_SAFE = "I'm safe in Manama";
 
 export const reminders = () =>
   [...phone.notifications.scheduled.values()]
@@ -41,19 +42,11 @@ export const reminderTimes = () =>
   );
 
 export const lockScreenTimers = () =>
-  process.env.EXPO_OS === 'android'
+  isAndroid
     ? [...phone.android.ongoing.values()].filter(
         ({id}) => id !== phone.android.service?.id,
       )
     : phone.liveActivities.shown;
-
-/** Puts the app away, and opens it again at this time. */
-export const reopen = async (time = Date.now()) => {
-  act(() => setAppState('background'));
-  jest.setSystemTime(time);
-  act(() => setAppState('active'));
-  await pass();
-};
 
 export const askedBy = async ({userId, displayName}) => {
   await pass(1);
@@ -70,8 +63,3 @@ export const askedBy = async ({userId, displayName}) => {
   );
   await pass();
 };
-
-export const expectText = text =>
-  expect(screen.getByText(text)).toBeOnTheScreen();
-
-export const expectNoText = text => expect(screen.queryByText(text)).toBeNull();

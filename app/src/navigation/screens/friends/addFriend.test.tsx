@@ -1,9 +1,19 @@
 import {MINUTE, SECOND, toIsoTime} from '@safety/core';
 import {act, fireEvent, screen} from '@testing-library/react-native';
 import {Share} from 'react-native';
-import {ago, friend, openFriends} from 'src/testing/friends';
-import {phone} from 'src/testing/nativeMocks';
-import {emit, pass, press, refusal, server} from 'src/testing/renderApp';
+import {
+  ago,
+  emit,
+  expectNoText,
+  expectText,
+  friend,
+  openFriends,
+  pass,
+  phone,
+  press,
+  refusal,
+  server,
+} from 'src/testing';
 
 const openAddFriend = async (friends = [friend('One', null)]) => {
   const code = {code: 'K7M2OI', expiresAt: toIsoTime(Date.now() + MINUTE)};
@@ -29,7 +39,7 @@ test.each([
     await press('Add friend');
     fireEvent.changeText(screen.getByLabelText('Friend’s code'), typed);
     await press('Connect');
-    expect(screen.getByText(message)).toBeOnTheScreen();
+    expectText(message);
     const tried = server.requests.filter(({call}) => call === 'POST /friends');
     expect(tried.map(({body}) => body.code)).toEqual(
       reply === null ? [] : ['K7M2OI'],
@@ -57,10 +67,10 @@ test('once the connection is back, the error says so', async () => {
   fireEvent.changeText(screen.getByLabelText('Friend’s code'), 'AAAAAA');
   await press('Connect');
   await pass(SECOND);
-  expect(screen.getByText(/^Cannot reach the server/)).toBeOnTheScreen();
+  expectText(/^Cannot reach the server/);
   act(() => emit('connect'));
   await pass();
-  expect(screen.queryByText(/^Cannot reach the server/)).toBeNull();
+  expectNoText(/^Cannot reach the server/);
   expect(
     screen.getByText('The connection is back. Try again.'),
   ).toBeOnTheScreen();
@@ -79,5 +89,5 @@ test('linking with a namesake suggests a nickname', async () => {
   fireEvent.changeText(screen.getByLabelText('Nickname'), 'Sample uncle');
   await press('Save');
   await pass(SECOND);
-  expect(screen.getByText('Sample One is now your friend')).toBeOnTheScreen();
+  expectText('Sample One is now your friend');
 });

@@ -1,31 +1,34 @@
 import {MINUTE, SECOND, toIsoTime} from '@safety/core';
 import {act, fireEvent, screen} from '@testing-library/react-native';
 import {
+  MY_ID,
   ago,
+  alertFrom,
+  button,
+  checkInOf,
+  emit,
+  expectNoText,
+  expectText,
   friend,
   openFriends,
   openHome,
-  rows,
-  sent,
-  update,
-} from 'src/testing/friends';
-import {phone} from 'src/testing/nativeMocks';
-import {MY_ID, alertFrom, checkInOf, personOf} from 'src/testing/people';
-import {
-  emit,
   pass,
+  personOf,
+  phone,
   press,
   refusal,
   renderApp,
+  rows,
+  sent,
   server,
-} from 'src/testing/renderApp';
+  update,
+} from 'src/testing';
 
 const overdue = () => friend('One', {at: ago(90)});
 const openPage = async (friends, options) => {
   await openFriends(friends, options);
   await press(/^Sample One/);
 };
-const button = name => screen.queryByRole('button', {name});
 const save = async (nickname, number) => {
   await press(/^Nickname and number/);
   fireEvent.changeText(screen.getByLabelText('Nickname'), nickname);
@@ -60,7 +63,7 @@ test('their alert offers the number that I saved, though it shares none', async 
   await press('Back');
   act(() => emit('alert:new', alertFrom(one)));
   await pass(SECOND);
-  expect(screen.getByText('Emergency alert')).toBeOnTheScreen();
+  expectText('Emergency alert');
   await press('Call');
   expect(phone.links.opened).toEqual(['tel:+97339000000']);
 });
@@ -79,9 +82,9 @@ test('during an alert the page has its note, both calls, and the city and time o
   });
   expect(rows()).toEqual(['Sample One, Alert, Last heard 09:55 · Sitra']);
   await press(/^Sample One/);
-  expect(screen.getByText('Last heard 09:55 · Sitra')).toBeOnTheScreen();
-  expect(screen.queryByText(/Riffa/)).toBeNull();
-  expect(screen.getByText('Sample note')).toBeOnTheScreen();
+  expectText('Last heard 09:55 · Sitra');
+  expectNoText(/Riffa/);
+  expectText('Sample note');
   await press('Call');
   await press('Call 999');
   expect(phone.links.opened).toEqual(['tel:+97339000001', 'tel:999']);
@@ -93,7 +96,7 @@ test('the page says when I asked and when I can again, from my other phone too',
     replies: {[`POST /friends/${one.userId}/nudges`]: {}},
   });
   await press('Ask to check in');
-  expect(screen.getByText('You last asked at 10:00')).toBeOnTheScreen();
+  expectText('You last asked at 10:00');
   expect(button('Ask again at 10:15')).toBeDisabled();
   await pass(15 * MINUTE);
   expect(button('Ask to check in')).toBeEnabled();
@@ -109,7 +112,7 @@ test('a request whose reply was lost shows as made', async () => {
   server.replies['GET /friends'] = {friends: [one], version: 1, askedAt};
   await press('Ask to check in');
   expect(button('Ask again at 10:15')).toBeOnTheScreen();
-  expect(screen.queryByText(/Try again/i)).toBeNull();
+  expectNoText(/Try again/i);
 });
 
 test('I can say that I am on it, change it and take it back, and the status stays', async () => {
@@ -117,8 +120,8 @@ test('I can say that I am on it, change it and take it back, and the status stay
   const call = `PUT /friends/${one.userId}/response`;
   await openPage([one]);
   await press("I'm on it");
-  expect(screen.getByText(/^Cannot reach the server/)).toBeOnTheScreen();
-  expect(screen.queryByText('You are on it')).toBeNull();
+  expectText(/^Cannot reach the server/);
+  expectNoText('You are on it');
 
   server.replies[call] = ({kind}) => ({
     ...one,
@@ -126,11 +129,11 @@ test('I can say that I am on it, change it and take it back, and the status stay
     responses: kind ? [responseOf(MY_ID, kind)] : undefined,
   });
   await press("I'm on it");
-  expect(screen.getByText('You are on it')).toBeOnTheScreen();
+  expectText('You are on it');
   await press('I reached them');
   expect(screen.getByRole('timer', {name: /^Overdue/})).toBeOnTheScreen();
   await press(/Take back/);
-  expect(screen.queryByText(/^You (are|reached)/)).toBeNull();
+  expectNoText(/^You (are|reached)/);
   expect(sent(call).map(({kind}) => kind)).toEqual([
     'on_it',
     'on_it',
@@ -140,7 +143,7 @@ test('I can say that I am on it, change it and take it back, and the status stay
 
   server.replies[call] = refusal(409, 'not_needed');
   await press("I'm on it");
-  expect(screen.getByText(/no longer needed/)).toBeOnTheScreen();
+  expectText(/no longer needed/);
   await update(one, {checkIn: checkInOf()});
   expect(button("I'm on it")).toBeNull();
 });

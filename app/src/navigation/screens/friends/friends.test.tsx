@@ -1,23 +1,24 @@
 import {DAY, HOUR, MINUTE, SECOND} from '@safety/core';
 import {act, fireEvent, screen} from '@testing-library/react-native';
 import {
+  TEN_O_CLOCK,
   ago,
+  emit,
+  expectText,
   friend,
   list,
   names,
   openFriends,
-  rows,
-  sent,
-} from 'src/testing/friends';
-import {phone, setAppState, setNetwork} from 'src/testing/nativeMocks';
-import {
-  TEN_O_CLOCK,
-  emit,
   pass,
+  phone,
   press,
   renderApp,
+  rows,
+  sent,
   server,
-} from 'src/testing/renderApp';
+  setAppState,
+  setNetwork,
+} from 'src/testing';
 
 // Everything readable is drawn through Text, so its calls count the redraws.
 const mockDrawn = [];
@@ -68,8 +69,8 @@ test('the worst come first, each group in its own order', async () => {
   await press('All 9', 'radio');
   fireEvent.changeText(screen.getByLabelText('Search friends'), ' ASLEEP');
   expect(names()).toEqual(['asleep']);
-  expect(screen.getByText('0:10:00 left')).toBeOnTheScreen();
-  expect(screen.getByText('until 10:10')).toBeOnTheScreen();
+  expectText('0:10:00 left');
+  expectText('until 10:10');
 
   await press('Home', 'tab');
   expect(names()).toEqual(['alert new', 'alert old', 'overdue long']);
@@ -113,16 +114,16 @@ test('a move from Wi-Fi to mobile data catches up, and a silent server is named 
   server.replies = {};
   act(() => setNetwork({type: 'cellular', isInternetReachable: false}));
   await pass(SECOND);
-  expect(screen.getByText(/^No live connection/)).toBeOnTheScreen();
+  expectText(/^No live connection/);
   act(() => setNetwork({type: 'none', isConnected: false}));
   await pass();
-  expect(screen.getByText(/^Your phone is offline/)).toBeOnTheScreen();
+  expectText(/^Your phone is offline/);
 });
 
 test('after 24 h an unresolved alert gives way, and the row still needs attention', async () => {
   await openFriends([friend('One', {}, TEN_O_CLOCK - DAY)]);
   expect(rows()[0]).toMatch(/, Safe, .*alert not resolved$/);
-  expect(screen.getByText('Need attention')).toBeOnTheScreen();
+  expectText('Need attention');
   expect(
     screen.getByRole('tab', {name: 'Friends, 1 needs attention'}),
   ).toBeOnTheScreen();

@@ -3,18 +3,24 @@ import {act, fireEvent, screen} from '@testing-library/react-native';
 import {followClockSetting} from 'src/services/clockSetting';
 import {
   ago,
+  checkInOf,
+  expectNoText,
+  expectText,
   friend,
   list,
   names,
   openFriends,
   openHome,
+  pass,
+  personOf,
+  phone,
+  press,
   rows,
   sent,
+  server,
+  setAppState,
   update,
-} from 'src/testing/friends';
-import {phone, setAppState} from 'src/testing/nativeMocks';
-import {checkInOf, personOf} from 'src/testing/people';
-import {pass, press, server} from 'src/testing/renderApp';
+} from 'src/testing';
 
 const nine = () => Array.from({length: 9}, (_, index) => friend(index, {}));
 const search = text =>
@@ -88,7 +94,7 @@ test('a row says how long is left, or how late to the minute, and when they were
     friend('Two', {minutes: 180}),
   ]);
   for (const text of ['by 1 h 59 min', 'heard 2 h ago', '3:00:00 left']) {
-    expect(screen.getByText(text)).toBeOnTheScreen();
+    expectText(text);
   }
 });
 
@@ -97,10 +103,10 @@ test('for 30 min after a wake time the chip is Overdue, and nobody is asked to w
     friend('One', {mode: 'sleep', minutes: 240, at: ago(269)}),
   ]);
   expect(rows()[0]).toMatch(/^Sample One, Overdue, was sleeping until 09:31/);
-  expect(screen.queryByText(/^Need attention/)).toBeNull();
+  expectNoText(/^Need attention/);
   expect(screen.getByRole('tab', {name: 'Friends'})).toBeOnTheScreen();
   await pass(MINUTE);
-  expect(screen.getByText('Need attention')).toBeOnTheScreen();
+  expectText('Need attention');
   expect(
     screen.getByRole('tab', {name: 'Friends, 1 needs attention'}),
   ).toBeOnTheScreen();
@@ -114,7 +120,7 @@ test('a lapsed pause reads Paused with since when, and nowhere overdue', async (
   expect(
     screen.getByRole('timer', {name: 'Paused, since 22:20 yesterday'}),
   ).toBeOnTheScreen();
-  expect(screen.queryByText(/overdue$|on it$/i)).toBeNull();
+  expectNoText(/overdue$|on it$/i);
 });
 
 test('friends who share a name are told apart by their city, or else by a mark', async () => {

@@ -1,25 +1,29 @@
 import {HOUR, MINUTE, SECOND, toIsoTime} from '@safety/core';
-import {act, screen} from '@testing-library/react-native';
+import {act} from '@testing-library/react-native';
 import {randomUUID} from 'node:crypto';
 import {
+  MY_ID,
   ago,
+  alertFrom,
+  checkInOf,
+  emit,
+  expectNoText,
+  expectText,
   friend,
   list,
   openFriends,
-  rows,
-  sent,
-  update,
-} from 'src/testing/friends';
-import {phone, setNetwork} from 'src/testing/nativeMocks';
-import {MY_ID, alertFrom, checkInOf, personOf} from 'src/testing/people';
-import {
-  emit,
   pass,
+  personOf,
+  phone,
   press,
   refusal,
   renderApp,
+  rows,
+  sent,
   server,
-} from 'src/testing/renderApp';
+  setNetwork,
+  update,
+} from 'src/testing';
 
 const ASK = "I'm safe, ask all";
 const CALL = 'POST /roll-calls';
@@ -32,7 +36,6 @@ const open = (friends, replies) =>
     replies: {[CALL]: take, ...replies},
   });
 const answer = person => update(person, {checkIn: checkInOf()});
-const expectText = text => expect(screen.getByText(text)).toBeOnTheScreen();
 
 test('one tap checks me in and asks, and only a check-in tapped since then counts', async () => {
   const friends = [
@@ -227,7 +230,7 @@ test('offline it says that nobody was asked, on Home too, and after an hour that
   await press(ASK);
   await pass(SECOND);
   expectText(/^Nobody has been asked yet/);
-  expect(screen.queryByText(/you asked/)).toBeNull();
+  expectNoText(/you asked/);
   await press('Home', 'tab');
   await press(/^0 of 1 have checked in.*Nobody has been asked yet/);
 

@@ -1,40 +1,41 @@
-import {act, screen} from '@testing-library/react-native';
-import {Platform} from 'react-native';
+import {act} from '@testing-library/react-native';
 import {settingsChanged} from 'src/redux/settingsSlice';
-import {phone, setAppState} from 'src/testing/nativeMocks';
-import {repliesFor} from 'src/testing/people';
-import {pass, press, renderApp, server} from 'src/testing/renderApp';
-
-const isAndroid = Platform.OS === 'android';
-const comeBack = async () => {
-  act(() => setAppState('background'));
-  act(() => setAppState('active'));
-  await pass();
-};
+import {
+  expectNoText,
+  expectText,
+  isAndroid,
+  pass,
+  phone,
+  press,
+  renderApp,
+  reopen,
+  repliesFor,
+  server,
+} from 'src/testing';
 
 beforeEach(() => void (server.replies = repliesFor()));
 
 test('someone who has never checked in is told that nothing can ring', async () => {
   phone.notifications.permission = 'undetermined';
   await renderApp();
-  expect(screen.getByText(/cannot ring until you allow/)).toBeOnTheScreen();
+  expectText(/cannot ring until you allow/);
   await press('Allow');
-  expect(screen.queryByText(/cannot ring/)).toBeNull();
+  expectNoText(/cannot ring/);
 
   phone.notifications.permission = 'denied';
-  await comeBack();
-  expect(screen.getByText(/cannot ring while/)).toBeOnTheScreen();
+  await reopen();
+  expectText(/cannot ring while/);
   await press('Settings');
   expect(phone.openedSettings).toEqual(['app']);
 });
 
 test('a silenced alert is told, with the setting that mends it', async () => {
   await renderApp();
-  expect(screen.queryByText(/make no sound/)).toBeNull();
+  expectNoText(/make no sound/);
   if (isAndroid) phone.notifications.channels.get('alerts').sound = null;
   else phone.notifications.allowsSound = false;
-  await comeBack();
-  expect(screen.getByText(/make no sound/)).toBeOnTheScreen();
+  await reopen();
+  expectText(/make no sound/);
   await press('Settings');
   expect(phone.openedSettings).toEqual([isAndroid ? 'channel alerts' : 'app']);
 });
@@ -46,5 +47,5 @@ test('a background connection that is off is told, where there is one', async ()
   expect(phone.android.service).toBeNull();
   if (isAndroid) await press('Turn on');
   expect(phone.android.service !== null).toBe(isAndroid);
-  expect(screen.queryByText(/background connection is off/)).toBeNull();
+  expectNoText(/background connection is off/);
 });

@@ -1,31 +1,26 @@
 import {HOUR, MINUTE, SECOND} from '@safety/core';
 import {act, screen} from '@testing-library/react-native';
 import {
-  deliverDueNotifications,
-  phone,
-  setAppState,
-  tapNotification,
-} from 'src/testing/nativeMocks';
-import {checkInOf} from 'src/testing/people';
-import {
   TEN_O_CLOCK,
-  pass,
-  press,
-  refusal,
-  renderApp,
-  server,
-} from 'src/testing/renderApp';
-import {
+  checkInOf,
+  deliverDueNotifications,
   expectNoText,
   expectText,
+  isAndroid,
   launch,
   lockScreenTimers,
+  pass,
+  phone,
+  press,
+  refusal,
   reminders,
+  renderApp,
   reopen,
-  sent,
-} from 'src/testing/timer';
-
-const isAndroid = process.env.EXPO_OS === 'android';
+  sentCheckIns,
+  server,
+  setAppState,
+  tapNotification,
+} from 'src/testing';
 
 describe('timer', () => {
   test('a check-in reads its full length, and a renewal is two taps from now', async () => {
@@ -33,14 +28,16 @@ describe('timer', () => {
     await press('Check in');
     await press('6 h', 'radio');
     await press("I'm safe");
-    expect(screen.getByText('6:00:00')).toBeOnTheScreen();
-    expect(screen.getByText('Friends can see this')).toBeOnTheScreen();
+    expectText('6:00:00');
+    expectText('Friends can see this');
 
     await pass(10 * SECOND);
     await press('Check in');
     await press("I'm safe");
-    expect(screen.getByText('6:00:00')).toBeOnTheScreen();
-    expect(sent().map(body => body.durationMinutes)).toEqual([360, 360]);
+    expectText('6:00:00');
+    expect(sentCheckIns().map(body => body.durationMinutes)).toEqual([
+      360, 360,
+    ]);
   });
 
   test('timers frozen from 10:05 to 10:45 show 0:15:00 in the first frame', async () => {
@@ -49,7 +46,7 @@ describe('timer', () => {
     await pass(5 * MINUTE);
     jest.setSystemTime(TEN_O_CLOCK + 45 * MINUTE);
     act(() => setAppState('active'));
-    expect(screen.getByText('0:15:00')).toBeOnTheScreen();
+    expectText('0:15:00');
     await pass();
   });
 
@@ -57,11 +54,11 @@ describe('timer', () => {
     await launch(checkInOf({at: TEN_O_CLOCK - HOUR + 2400}));
     server.replies = {};
     await pass(2399);
-    expect(screen.getByText('Safe')).toBeOnTheScreen();
-    expect(screen.getByText('0:00:01')).toBeOnTheScreen();
+    expectText('Safe');
+    expectText('0:00:01');
     await pass(1);
-    expect(screen.getByText('Overdue')).toBeOnTheScreen();
-    expect(screen.queryByText('Safe')).toBeNull();
+    expectText('Overdue');
+    expectNoText('Safe');
     expect(lockScreenTimers()).toEqual([]);
   });
 
@@ -70,16 +67,16 @@ describe('timer', () => {
     server.replies = {};
     jest.setSystemTime(TEN_O_CLOCK - 3 * HOUR);
     await pass(5 * SECOND);
-    expect(screen.getByText('Overdue')).toBeOnTheScreen();
+    expectText('Overdue');
   });
 
   test('the sheet says when a renewal brings the deadline forward', async () => {
     await launch(checkInOf({minutes: 1440}));
     await press('Check in');
     const warning = 'This brings your deadline forward from 10:00 tomorrow.';
-    expect(screen.getByText(warning)).toBeOnTheScreen();
+    expectText(warning);
     await press('24 h', 'radio');
-    expect(screen.queryByText(warning)).toBeNull();
+    expectNoText(warning);
   });
 
   test('the card says Sending, then what friends still see', async () => {
@@ -89,7 +86,7 @@ describe('timer', () => {
       new Promise((_, reject) => (fail = reject));
     await press('Check in');
     await press("I'm safe");
-    expect(screen.getByText('Sending')).toBeOnTheScreen();
+    expectText('Sending');
     fail(new Error('timeout'));
     await pass();
     expect(
@@ -102,8 +99,8 @@ describe('timer', () => {
     server.replies['POST /check-ins'] = refusal(400, 'invalid_request');
     await press('Check in');
     await press("I'm safe");
-    expect(screen.getByText(/^Your check-in was not sent/)).toBeOnTheScreen();
-    expect(screen.getByText('Unknown')).toBeOnTheScreen();
+    expectText(/^Your check-in was not sent/);
+    expectText('Unknown');
   });
 
   test('a reason goes with one check-in, and is not carried to the next', async () => {
@@ -112,10 +109,13 @@ describe('timer', () => {
     await press(/If I go quiet/);
     await press('Low battery', 'radio');
     await press("I'm safe");
-    expect(screen.getByText('Said: low battery')).toBeOnTheScreen();
+    expectText('Said: low battery');
     await press('Check in');
     await press("I'm safe");
-    expect(sent().map(body => body.reason)).toEqual(['low_battery', null]);
+    expect(sentCheckIns().map(body => body.reason)).toEqual([
+      'low_battery',
+      null,
+    ]);
   });
 
   test('three check-ins in a row leave one lock-screen timer', async () => {

@@ -1,16 +1,20 @@
 import {MINUTE, SECOND} from '@safety/core';
 import {act, fireEvent, screen} from '@testing-library/react-native';
-import {phone, setNetwork} from 'src/testing/nativeMocks';
-import {checkInOf} from 'src/testing/people';
-import {pass, press, renderApp, server} from 'src/testing/renderApp';
 import {
   at,
+  checkInOf,
   expectNoText,
   expectText,
   launch,
+  pass,
+  phone,
+  press,
+  renderApp,
   reopen,
-  sent,
-} from 'src/testing/timer';
+  sentCheckIns,
+  server,
+  setNetwork,
+} from 'src/testing';
 
 const KHOBAR = {latitude: 26.28, longitude: 50.21};
 const TEHRAN = {latitude: 35.69, longitude: 51.39};
@@ -21,7 +25,7 @@ const launchInRiffa = (location = {}) => {
   Object.assign(phone.location, {permission: 'granted'}, location);
   return launch(checkInOf({region: 'Riffa', at: at(8)}));
 };
-const regions = () => sent().map(({region}) => region);
+const regions = () => sentCheckIns().map(({region}) => region);
 const pill = name => screen.getByRole('radio', {name});
 const search = async text => {
   fireEvent.changeText(screen.getByLabelText('City or country'), text);
@@ -33,7 +37,7 @@ describe('a first check-in', () => {
     await launch();
     await press('Check in');
     expectText('Manama, Bahrain');
-    expect(sent()).toEqual([]);
+    expect(sentCheckIns()).toEqual([]);
     await press("I'm safe");
     expect(phone.location.requests).toHaveLength(1);
   });
@@ -77,7 +81,7 @@ describe('a fix that lands after the tap', () => {
     await press("I'm safe");
     expect(regions()).toEqual(['Riffa']);
     await pass(2500);
-    const [first, second] = sent();
+    const [first, second] = sentCheckIns();
     expect(second).toMatchObject({region: 'Manama', tappedAt: first.tappedAt});
     expect(second.id).not.toBe(first.id);
     expectText('Your location changed the city to Manama.');
@@ -128,9 +132,9 @@ describe('a fix that lands after the tap', () => {
     expectText(/says .*Khobar, Saudi Arabia\. .* friends see Riffa\./);
     expect(regions()).toEqual(['Riffa']);
     await press('Yes, I’m there');
-    expect(sent()[1]).toMatchObject({
+    expect(sentCheckIns()[1]).toMatchObject({
       countryCode: 'SA',
-      tappedAt: sent()[0].tappedAt,
+      tappedAt: sentCheckIns()[0].tappedAt,
     });
     expectNoText(/Are you there/);
   });
@@ -208,7 +212,9 @@ describe('with an earlier city', () => {
     );
     await press(/Best guess/);
     await press("I'm safe");
-    expect(sent()).toMatchObject([{region: 'elsewhere', countryCode: 'SA'}]);
+    expect(sentCheckIns()).toMatchObject([
+      {region: 'elsewhere', countryCode: 'SA'},
+    ]);
   });
 
   test('a sheet left open does not share an old fix unchecked', async () => {

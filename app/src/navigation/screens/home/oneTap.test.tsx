@@ -2,23 +2,27 @@ import {HOUR, MINUTE, toIsoTime} from '@safety/core';
 import {act, fireEvent, screen} from '@testing-library/react-native';
 import {randomUUID} from 'node:crypto';
 import {
-  deliverDueNotifications,
-  phone,
-  tapNotification,
-} from 'src/testing/nativeMocks';
-import {MY_ID, alertFrom, checkInOf, personOf} from 'src/testing/people';
-import {emit, pass, press, renderApp, server} from 'src/testing/renderApp';
-import {
+  IM_SAFE,
+  MY_ID,
+  alertFrom,
   askedBy,
   at,
+  checkInOf,
+  deliverDueNotifications,
+  emit,
   expectNoText,
   expectText,
   launch,
+  pass,
+  personOf,
+  phone,
+  press,
+  renderApp,
   reopen,
-  sent,
-} from 'src/testing/timer';
-
-const SAFE = "I'm safe in Manama";
+  sentCheckIns,
+  server,
+  tapNotification,
+} from 'src/testing';
 
 const breakNews = async (minutesAgo = 0) => {
   const time = toIsoTime(Date.now() - minutesAgo * MINUTE);
@@ -45,7 +49,7 @@ test('the prompt shows breaking news, then all who ask, then my timer', async ()
     personOf({displayName: `Sample ${n}`}),
   );
   await launch(checkInOf({at: at(9, 31)}), friends);
-  expectNoText(SAFE);
+  expectNoText(IM_SAFE);
   await pass(MINUTE);
   expectText('Your check-in is due soon');
   await reopen(at(10, 31));
@@ -65,20 +69,20 @@ test('the prompt shows breaking news, then all who ask, then my timer', async ()
   await press('Close');
   await renderApp();
   expectText(asking);
-  await press(SAFE);
-  expectNoText(SAFE);
-  expect(sent()).toHaveLength(1);
+  await press(IM_SAFE);
+  expectNoText(IM_SAFE);
+  expect(sentCheckIns()).toHaveLength(1);
 });
 
 test('a breaking item prompts for an hour, or until a check-in after it', async () => {
   await launch(checkInOf({minutes: 1440, at: at(8)}));
   await breakNews(59);
-  expectText(SAFE);
+  expectText(IM_SAFE);
   await pass(MINUTE);
-  expectNoText(SAFE);
+  expectNoText(IM_SAFE);
   await breakNews();
-  await press(SAFE);
-  expectNoText(SAFE);
+  await press(IM_SAFE);
+  expectNoText(IM_SAFE);
 });
 
 test('an answered item does not come back over my alert, which shows when I tapped it', async () => {
@@ -96,7 +100,7 @@ test('"I\'m safe, ask all" checks in and calls the roll from the item\'s time', 
   await launch(checkInOf({at: at(9, 50)}));
   await breakNews(2);
   await press("I'm safe, ask all");
-  expect(sent()).toHaveLength(1);
+  expect(sentCheckIns()).toHaveLength(1);
   const asked = server.requests.find(({call}) => call === 'POST /roll-calls');
   expect(asked.body.since).toBe(toIsoTime(at(9, 58)));
 });
@@ -104,20 +108,20 @@ test('"I\'m safe, ask all" checks in and calls the roll from the item\'s time', 
 test('it takes my last length, or the shortest that reaches my deadline, and remembers neither', async () => {
   const [friend] = await launch(checkInOf({minutes: 720, at: at(3)}));
   await askedBy(friend);
-  await press(SAFE);
+  await press(IM_SAFE);
   await reopen(at(15, 45));
-  await press(SAFE);
-  expect(sent().map(body => body.durationMinutes)).toEqual([360, 180]);
+  await press(IM_SAFE);
+  expect(sentCheckIns().map(body => body.durationMinutes)).toEqual([360, 180]);
 });
 
 test('the card then offers to change the city, and the deadline stays', async () => {
   await launch(checkInOf({at: at(8)}));
-  await press(SAFE);
+  await press(IM_SAFE);
   await pass(MINUTE);
   await press(/Not in Manama\?/);
   fireEvent.changeText(screen.getByLabelText('City or country'), 'sitra');
   await press('Sitra');
-  const [first, second] = sent();
+  const [first, second] = sentCheckIns();
   expect(second).toMatchObject({
     region: 'Sitra',
     tappedAt: first.tappedAt,
@@ -130,7 +134,7 @@ test('the card then offers to change the city, and the deadline stays', async ()
 
 test('it never brings up the system’s question about location', async () => {
   await launch(checkInOf({at: at(8)}));
-  await press(SAFE);
+  await press(IM_SAFE);
   expectText('Friends can see this');
   expect(phone.location.prompts).toBe(0);
 });
@@ -145,7 +149,7 @@ test('the reminder’s button checks in with no sheet', async () => {
   act(() => tapNotification(id, "I'm safe"));
   await pass();
   expectText('3:00:00');
-  expect(sent()).toHaveLength(1);
+  expect(sentCheckIns()).toHaveLength(1);
 });
 
 test('with no city yet it opens the sheet', async () => {
@@ -153,7 +157,7 @@ test('with no city yet it opens the sheet', async () => {
   await askedBy(friend);
   await press("I'm safe");
   expectText('Friends see you as safe, and are told if the timer runs out.');
-  expect(sent()).toEqual([]);
+  expect(sentCheckIns()).toEqual([]);
 });
 
 test('during my alert it opens the sheet, which says that the alert will end', async () => {
@@ -175,5 +179,5 @@ test('during my alert it opens the sheet, which says that the alert will end', a
   await press("I'm safe");
   expectText('This ends your emergency alert');
   expectNoText('Pause check-ins');
-  expect(sent()).toEqual([]);
+  expect(sentCheckIns()).toEqual([]);
 });

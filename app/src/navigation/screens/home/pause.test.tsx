@@ -1,17 +1,18 @@
 import {screen} from '@testing-library/react-native';
-import {checkInOf} from 'src/testing/people';
-import {press, server} from 'src/testing/renderApp';
 import {
   askedBy,
   at,
+  checkInOf,
   expectNoText,
   expectText,
   launch,
   lockScreenTimers,
+  press,
   reminders,
   reopen,
-  sent,
-} from 'src/testing/timer';
+  sentCheckIns,
+  server,
+} from 'src/testing';
 
 const PAUSE = {mode: 'active', durationMinutes: 60, reason: 'taking_a_break'};
 
@@ -21,7 +22,7 @@ test('a pause ends reminders, the lock-screen timer and the overdue prompt, unti
   await press(/If I go quiet/);
   expectNoText('Taking a break');
   await press(/Pause check-ins/);
-  expect(sent()).toMatchObject([PAUSE]);
+  expect(sentCheckIns()).toMatchObject([PAUSE]);
   expectText(/Friends see Safe for this hour, then Paused/);
   expect([reminders(), lockScreenTimers()]).toEqual([[], []]);
 
@@ -33,7 +34,7 @@ test('a pause ends reminders, the lock-screen timer and the overdue prompt, unti
   await press('Check in');
   expectNoText('Pause check-ins');
   await press("I'm safe");
-  expect(sent()[1]).toMatchObject({durationMinutes: 180, reason: null});
+  expect(sentCheckIns()[1]).toMatchObject({durationMinutes: 180, reason: null});
   expect(reminders()).toHaveLength(2);
   expect(lockScreenTimers()).toHaveLength(1);
 });
@@ -52,7 +53,7 @@ test('a request still reaches me, and "I\'m safe" is another pause', async () =>
   const [friend] = await launch(checkInOf({reason: PAUSE.reason, at: at(2)}));
   await askedBy(friend);
   await press("I'm safe in Manama");
-  expect(sent()).toMatchObject([PAUSE]);
+  expect(sentCheckIns()).toMatchObject([PAUSE]);
   expect(reminders()).toEqual([]);
 });
 
@@ -62,7 +63,7 @@ test('it is offered once I am overdue by a day', async () => {
   expectNoText('Pause check-ins');
   await reopen(at(11, 0, 1));
   await press('Pause check-ins');
-  expect(sent()).toMatchObject([PAUSE]);
+  expect(sentCheckIns()).toMatchObject([PAUSE]);
 });
 
 test('More pauses and resumes, but not before my first check-in', async () => {
@@ -78,6 +79,10 @@ test('More pauses and resumes, but not before my first check-in', async () => {
   await press(/Pause check-ins/);
   await press(/Resume check-ins/);
   await press("I'm safe");
-  expect(sent().map(({reason}) => reason)).toEqual([null, PAUSE.reason, null]);
+  expect(sentCheckIns().map(({reason}) => reason)).toEqual([
+    null,
+    PAUSE.reason,
+    null,
+  ]);
   expect(screen.getByRole('button', {name: /Pause check-ins/})).toBeEnabled();
 });

@@ -1,25 +1,25 @@
 import {MINUTE, SECOND} from '@safety/core';
-import {act, screen} from '@testing-library/react-native';
+import {act} from '@testing-library/react-native';
 import {
-  deliverDueNotifications,
-  phone,
-  tapNotification,
-} from 'src/testing/nativeMocks';
-import {checkInOf, personOf} from 'src/testing/people';
-import {pass, press, renderApp} from 'src/testing/renderApp';
-import {
+  IM_SAFE,
   askedBy,
   at,
+  button,
+  checkInOf,
+  deliverDueNotifications,
   expectNoText,
   expectText,
   launch,
+  pass,
+  personOf,
+  phone,
+  press,
   reminderTimes,
+  renderApp,
   reopen,
-  sent,
-} from 'src/testing/timer';
-
-const SAFE = "I'm safe in Manama";
-const button = name => screen.getByRole('button', {name});
+  sentCheckIns,
+  tapNotification,
+} from 'src/testing';
 
 /** Asleep from 23:00 to 07:00, and looking at the phone at this time. */
 const launchAsleep = async time => {
@@ -47,7 +47,9 @@ describe('the wake time', () => {
     await press('Sleep');
     await press('Start sleep');
     expectText('until 06:45');
-    expect(sent().map(body => body.durationMinutes)).toEqual([478, 388]);
+    expect(sentCheckIns().map(body => body.durationMinutes)).toEqual([
+      478, 388,
+    ]);
   });
 
   test('stays 4 to 12 h ahead, also while the sheet stands open', async () => {
@@ -59,7 +61,9 @@ describe('the wake time', () => {
     expectText('07:15');
     expect(button('15 minutes earlier')).toBeDisabled();
     await press('Start sleep');
-    expect(sent()).toMatchObject([{mode: 'sleep', durationMinutes: 254}]);
+    expect(sentCheckIns()).toMatchObject([
+      {mode: 'sleep', durationMinutes: 254},
+    ]);
   });
 
   test('out of range gives way to a sleep of my usual length', async () => {
@@ -95,7 +99,7 @@ describe('a deadline at night', () => {
   test('is said on the card after one tap, with no reminder once 22:00 is past', async () => {
     jest.setSystemTime(at(22, 30));
     await launch(checkInOf({at: at(21)}));
-    await press(SAFE);
+    await press(IM_SAFE);
     expectText(/^This ends at night, at 01:30/);
     expect(reminderTimes()).toEqual(['01:00', '01:30']);
   });
@@ -112,7 +116,7 @@ describe('a deadline at night', () => {
 describe('"I\'m safe" in my sleep', () => {
   test('keeps my wake time', async () => {
     await askedBy(await launchAsleep(at(1, 12, 1) + 50 * SECOND));
-    await press(SAFE);
+    await press(IM_SAFE);
     expectText('Sleeping');
     expectText('until 07:00');
   });
@@ -120,26 +124,31 @@ describe('"I\'m safe" in my sleep', () => {
   test('with under 4 h left sleeps for 4 h, says so and keeps my wake reminder', async () => {
     const friend = await launchAsleep(at(4, 10, 1));
     await askedBy(friend);
-    await press(SAFE);
+    await press(IM_SAFE);
     expectText(/runs until 08:10\. Your 07:00 reminder stays/);
     expect(reminderTimes()).toEqual(['06:30 silent', '07:00', '08:10']);
 
     await reopen(at(6, 20, 1));
     await askedBy(friend);
-    await press(SAFE);
+    await press(IM_SAFE);
     await pass(SECOND);
     await renderApp();
     expect(reminderTimes()).toEqual(['06:30 silent', '07:00', '10:20']);
 
     await reopen(at(6, 30, 1));
-    await press(SAFE);
-    expect(sent().at(-1)).toMatchObject({mode: 'active', durationMinutes: 360});
+    await press(IM_SAFE);
+    expect(sentCheckIns().at(-1)).toMatchObject({
+      mode: 'active',
+      durationMinutes: 360,
+    });
   });
 
   test('is an ordinary check-in from the silent reminder on', async () => {
     await launchAsleep(at(6, 30, 1));
-    await press(SAFE);
-    expect(sent()).toMatchObject([{mode: 'active', durationMinutes: 180}]);
+    await press(IM_SAFE);
+    expect(sentCheckIns()).toMatchObject([
+      {mode: 'active', durationMinutes: 180},
+    ]);
   });
 });
 
@@ -152,7 +161,7 @@ test.each([
   await press("I'm awake");
   expectText('3:00:00');
   expectNoText(/brings your deadline forward/);
-  expect(sent()).toMatchObject([{mode: 'active'}]);
+  expect(sentCheckIns()).toMatchObject([{mode: 'active'}]);
 });
 
 test('the sheet names who may wake me, and changing that keeps my wake time', async () => {
