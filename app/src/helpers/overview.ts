@@ -21,7 +21,7 @@ const GROUPS = {
   paused: {section: 'rest', order: deadlineOf},
   unknown: {section: 'rest', order: deadlineOf},
 } as const;
-export type Group = keyof typeof GROUPS;
+type Group = keyof typeof GROUPS;
 const GROUP_NAMES = Object.keys(GROUPS) as Group[];
 
 const SECTIONS = [
@@ -35,7 +35,7 @@ export type Section = (typeof SECTIONS)[number];
 export type Entry = {person: PersonStatus; group: Group; section: Section};
 
 /** An unresolved alert counts as one after its 24 h too. */
-export const groupOf = (person: PersonStatus, now: number): Group => {
+const groupOf = (person: PersonStatus, now: number): Group => {
   if (person.alert) return 'alert';
   return isInWakeGrace(person, now) ? 'waking' : shownStatus(person, now);
 };
@@ -56,12 +56,12 @@ const sectionOf = (
 /** `since` is the time of my roll call, if one is under way. */
 export const arrangeFriends = (
   people: PersonStatus[],
-  groups: Group[],
   since: string | null,
+  now: number,
 ): Entry[] =>
   people
-    .map((person, index) => {
-      const group = groups[index] ?? 'unknown';
+    .map(person => {
+      const group = groupOf(person, now);
       const section = sectionOf(person, group, since);
       return section === 'heard'
         ? {person, group, section, rank: 0, order: lastHeardFirst(person)}
