@@ -1,7 +1,7 @@
 import {useNavigation} from '@react-navigation/native';
 import type {Thread} from '@safety/core';
-import {FlashList} from '@shopify/flash-list';
-import type {FC, ReactElement} from 'react';
+import {FlashList, type FlashListRef} from '@shopify/flash-list';
+import {type FC, type ReactElement, useRef} from 'react';
 import {StyleSheet, View} from 'react-native';
 import {Button} from 'src/components/buttons/Button';
 import {SHOW_NEW_ROWS} from 'src/components/feeds/FeedList';
@@ -13,13 +13,14 @@ import {useBottomSpace} from 'src/components/ui/Screen';
 import {Text} from 'src/components/ui/Text';
 import {useTranslation} from 'src/contexts/LanguageContext';
 import {momentText} from 'src/helpers/timeText';
-import {useScrollToMyTap} from 'src/hooks/checkIn/useScrollToMyTap';
 import {type FeedView, useStoredFeed} from 'src/hooks/feeds/useFeed';
 import {useIsStale} from 'src/hooks/system/useIsStale';
 import {NewsCard} from 'src/navigation/screens/news/NewsCard';
 import {ThreadRow} from 'src/navigation/screens/news/ThreadRow';
 import {newsSource, threadsSource} from 'src/sync/feeds/sources';
 import {GUTTER} from 'src/theme';
+
+import {ScrollToMyTap} from './ScrollToMyTap';
 
 // The rest is one tap away, so that the discussions stay within reach.
 const NEWS_ON_HOME = 5;
@@ -101,7 +102,7 @@ const renderThread = ({item}: {item: Thread}) => (
 export const NewsAndThreads: FC<{header: ReactElement}> = ({header}) => {
   const {t} = useTranslation();
   const threads = useStoredFeed(threadsSource);
-  const list = useScrollToMyTap<Thread>();
+  const list = useRef<FlashListRef<Thread>>(null);
   return (
     <FlashList
       ref={list}
@@ -113,6 +114,7 @@ export const NewsAndThreads: FC<{header: ReactElement}> = ({header}) => {
       contentContainerStyle={{paddingBottom: useBottomSpace() + GUTTER}}
       ListHeaderComponent={
         <>
+          <ScrollToMyTap list={list} />
           {header}
           <View style={styles.inset}>
             <LatestNews />

@@ -1,14 +1,15 @@
 import type {FlashListRef} from '@shopify/flash-list';
-import {type RefObject, useEffect, useRef} from 'react';
+import {type FC, type RefObject, useEffect} from 'react';
 import {useAppSelector} from 'src/redux/hooks';
 import {selectMyCard} from 'src/redux/myCard';
 import {selectLastTap} from 'src/redux/timerSlice';
 
-/** A ref for Home's list, which returns to the top to say how my tap fared. */
-export const useScrollToMyTap = <
-  Item,
->(): RefObject<FlashListRef<Item> | null> => {
-  const list = useRef<FlashListRef<Item>>(null);
+type Props = {
+  list: RefObject<Pick<FlashListRef<unknown>, 'scrollToOffset'> | null>;
+};
+
+/** Returns Home to its top to say how my tap fared. A component, so that the list is not redrawn for it. */
+export const ScrollToMyTap: FC<Props> = ({list}) => {
   const alertId = useAppSelector(state => selectMyCard(state).alert?.id);
   const refusedAt = useAppSelector(
     state => state.outbox.alertRefusal?.refusedAt,
@@ -19,6 +20,6 @@ export const useScrollToMyTap = <
   useEffect(() => {
     if (!alertId && !refusedAt && !checkedInAt) return;
     list.current?.scrollToOffset({offset: 0, animated: false});
-  }, [alertId, refusedAt, checkedInAt]);
-  return list;
+  }, [list, alertId, refusedAt, checkedInAt]);
+  return null;
 };
