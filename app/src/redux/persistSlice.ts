@@ -31,9 +31,10 @@ export const persistSlice = <State extends object>(
   const initialState = reducer(undefined, {type: 'init'});
   let actionsBeforeRead: UnknownAction[] | null = [];
   let wasWriteRefused = false;
+  let textAsRead: string | null = null;
 
   const read = async () => {
-    const text = await storage.getItem(key);
+    const text = (textAsRead = await storage.getItem(key));
     if (!text) return {};
     const {fields, isDamaged} = await decodeSlice(text, entry);
     if (isDamaged && keep === 'own' && !isClosed()) {
@@ -58,6 +59,9 @@ export const persistSlice = <State extends object>(
 
   const write = async ({_persist, ...state}: Record<string, unknown>) => {
     const text = encodeSlice({...toStored(state as State), _persist});
+    // The library writes back every slice that it has just read.
+    if (text === textAsRead) return;
+    textAsRead = null;
     wasWriteRefused = await storage.setItem(key, text).then(
       () => false,
       () => true,
