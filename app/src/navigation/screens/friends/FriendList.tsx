@@ -3,6 +3,8 @@ import type {PersonStatus} from '@safety/core';
 import {FlashList, type FlashListRef} from '@shopify/flash-list';
 import {
   type FC,
+  type ReactElement,
+  memo,
   useCallback,
   useDeferredValue,
   useEffect,
@@ -114,45 +116,27 @@ const Empty: FC<{onShowAll(): void}> = ({onShowAll}) => {
   );
 };
 
-/** Each new `visit` shows the top of the whole list. */
-export const FriendList: FC<{visit: number | undefined}> = ({visit}) => {
+type RowsProps = {
+  items: Item[];
+  header: ReactElement;
+  visit: number | undefined;
+  onShowAll(): void;
+};
+
+// Memoized, or each update would make the list draw and measure at once, before its deferred turn.
+const Rows = memo(function MemoizedRows({
+  items: latestItems,
+  header,
+  visit,
+  onShowAll,
+}: RowsProps) {
   const openFriend = useOpenFriend();
   const list = useRef<FlashListRef<Item>>(null);
   const paddingBottom = useBottomSpace() + GUTTER;
-  const nicknames = useAppSelector(state => state.nicknames.byUserId);
-  const [filter, setFilter] = useState<Filter>('all');
-  const [query, setQuery] = useState('');
-  const showAll = () => {
-    setFilter('all');
-    setQuery('');
-  };
-
-  const [lastVisit, setLastVisit] = useState(visit);
-  if (visit !== lastVisit) {
-    setLastVisit(visit);
-    showAll();
-  }
+  const [items, touchHandlers] = useStillWhileTouched(latestItems);
   useEffect(() => {
     list.current?.scrollToOffset({offset: 0, animated: false});
   }, [visit]);
-
-  const search = searchFor(query);
-  const matches = ({person}: Entry) =>
-    !query ||
-    search(
-      toSearchable(
-        person.displayName,
-        nicknames[person.userId],
-        ...cityNamesOf(person),
-      ),
-    );
-  const latestItems = useOverview((entries, since) =>
-    toItems(entries.filter(FILTERS[filter]).filter(matches), since),
-  );
-  // Deferred, so that React redraws a burst of updates in slices between frames.
-  const [items, touchHandlers] = useStillWhileTouched(
-    useDeferredValue(latestItems),
-  );
 
   const renderItem = useCallback(
     ({item: {section, userId, since}}: {item: Item}) =>
@@ -162,19 +146,6 @@ export const FriendList: FC<{visit: number | undefined}> = ({visit}) => {
         <Heading section={section} since={since} />
       ),
     [openFriend],
-  );
-
-  // The same element, so that a change of order redraws nothing but rows.
-  const header = useMemo(
-    () => (
-      <FriendFilters
-        filter={filter}
-        query={query}
-        onFilter={setFilter}
-        onQuery={setQuery}
-      />
-    ),
-    [filter, query],
   );
 
   return (
@@ -194,9 +165,60 @@ export const FriendList: FC<{visit: number | undefined}> = ({visit}) => {
         onScrollEndDrag={touchHandlers.onScrollEndDrag}
         contentContainerStyle={{paddingBottom}}
         ListHeaderComponent={header}
-        ListEmptyComponent={<Empty onShowAll={showAll} />}
+        ListEmptyComponent={<Empty onShowAll={onShowAll} />}
       />
     </View>
+  );
+});
+
+/** Each new `visit` shows the top of the whole list. */
+export const FriendList: FC<{visit: number | undefined}> = ({visit}) => {
+  const nicknames = useAppSelector(state => state.nicknames.byUserId);
+  const [filter, setFilter] = useState<Filter>('all');
+  const [query, setQuery] = useState('');
+  const showAll = useCallback(() => {
+    setFilter('all');
+    setQuery('');
+  }, []);
+
+  const [lastVisit, setLastVisit] = useState(visit);
+  if (visit !== lastVisit) {
+    setLastVisit(visit);
+    showAll();
+  }
+
+  const search = searchFor(query);
+  const matches = ({person}: Entry) =>
+    !query ||
+    search(
+      toSearchable(
+        person.displayName,
+        nicknames[person.userId],
+        ...cityNamesOf(person),
+      ),
+    );
+  // Deferred, so that React redraws a burst of updates in slices between frames.
+  const items = useDeferredValue(
+    useOverview((entries, since) =>
+      toItems(entries.filter(FILTERS[filter]).filter(matches), since),
+    ),
+  );
+
+  // The same element, so that a change of order redraws nothing but rows.
+  const header = useMemo(
+    () => (
+      <FriendFilters
+        filter={filter}
+        query={query}
+        onFilter={setFilter}
+        onQuery={setQuery}
+      />
+    ),
+    [filter, query],
+  );
+
+  return (
+    <Rows items={items} header={header} visit={visit} onShowAll={showAll} />
   );
 };
 
