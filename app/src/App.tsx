@@ -1,9 +1,6 @@
 import type {FC} from 'react';
 import {GestureHandlerRootView} from 'react-native-gesture-handler';
-import {
-  SafeAreaProvider,
-  initialWindowMetrics,
-} from 'react-native-safe-area-context';
+import {SafeAreaProvider} from 'react-native-safe-area-context';
 import {TapGuardHost} from 'src/components/hosts/TapGuardHost';
 import {ToastHost} from 'src/components/hosts/ToastHost';
 import {CrashBoundary} from 'src/components/ui/CrashBoundary';
@@ -12,6 +9,7 @@ import {LanguageProvider} from 'src/contexts/LanguageContext';
 import {RuntimeContext} from 'src/contexts/RuntimeContext';
 import {ThemeProvider} from 'src/contexts/ThemeContext';
 import {RootNavigator} from 'src/navigation/RootNavigator';
+import {initialWindowMetrics} from 'src/services/safeArea';
 import type {Runtime} from 'src/sync/runtime';
 
 export const App: FC<{runtime: Runtime}> = ({runtime}) => (
