@@ -6,6 +6,7 @@ import {GUIDES, stepsOf} from 'src/data/guides';
 
 import {ar} from './ar';
 import {en} from './en';
+import {i18n, translate} from './index';
 
 const FORMS = {
   en: ['one', 'other'],
@@ -122,3 +123,12 @@ test.each(Object.entries({en, ar}))(
     expect(written.filter(([, text]) => !kept.has(text))).toEqual([]);
   },
 );
+
+test('remembered words follow their values and the language', async () => {
+  const minutes = () => [1, 5].map(count => translate('time.minutes', {count}));
+  expect(minutes()).toEqual(['1 min', '5 min']);
+  await i18n.changeLanguage('ar');
+  expect(minutes().join()).not.toMatch(/min/);
+  await i18n.changeLanguage('en');
+  expect(minutes()).toEqual(['1 min', '5 min']);
+});

@@ -169,6 +169,16 @@ test('with 50 friends a tick redraws only the mounted timers, and none while hid
   expect(await drawnIn(5 * SECOND)).toEqual([]);
 });
 
+test('a screen that was hidden past a deadline returns true, before any tick', async () => {
+  await openFriends([friend('One', {})]);
+  await press('More', 'tab');
+  server.replies = {};
+  await pass(61 * MINUTE);
+  fireEvent.press(screen.getByRole('tab', {name: /^Friends/}));
+  expect(rows()[0]).toMatch(/Overdue/);
+  await pass();
+});
+
 test('friends are refetched each minute and at a deadline, in the foreground only', async () => {
   await openFriends([friend('One', {at: TEN_O_CLOCK - HOUR + 20 * SECOND})]);
   const fetchesIn = async ms => {
