@@ -1,22 +1,26 @@
 import {LIMITS, type ReceivedAlert} from '@safety/core';
 import {regionText} from 'src/helpers/regionText';
-import {i18n, isolate} from 'src/i18n';
+import {isolate, translate} from 'src/i18n';
 import {selectUnseenAlerts} from 'src/redux/alertsSlice';
 import {selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 import {troubleTold} from 'src/redux/traySlice';
 import type {LocalNotification} from 'src/services/types';
 
-import {type TrayItem, type TrayPlan, plainChannel} from './plan';
+import {
+  type TrayItem,
+  type TrayPlan,
+  type TrayState,
+  plainChannel,
+} from './plan';
 
 /** An all-clear can say so before the alert itself has been fetched again. */
-const hasEnded = ({notices}: AppState, alert: ReceivedAlert): boolean =>
+const hasEnded = ({notices}: TrayState, alert: ReceivedAlert): boolean =>
   alert.resolvedAt !== null ||
   notices.held.some(({clearsId}) => clearsId === alert.id);
 
 /** Beside a live or later alert, word that this one has ended would mislead. */
-const isOvertaken = (state: AppState, ended: ReceivedAlert): boolean =>
+const isOvertaken = (state: TrayState, ended: ReceivedAlert): boolean =>
   Object.values(state.alerts.byId).some(
     other =>
       other.senderId === ended.senderId &&
@@ -31,7 +35,7 @@ export const planAlerts: TrayPlan = (state, now) =>
       kind: 'alert' | 'alertOld' | 'alertEnded',
     ): LocalNotification => ({
       id,
-      title: i18n.t(`notifications.${kind}`, {
+      title: translate(`notifications.${kind}`, {
         name: selectNameOf(state, senderId, senderName),
       }),
       body: [regionText(alert), note && isolate(note)]

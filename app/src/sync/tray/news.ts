@@ -1,9 +1,8 @@
 import {type Article, isFreshNews} from '@safety/core';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 
-import {type TrayPlan, plainChannel} from './plan';
+import {type TrayPlan, type TrayState, plainChannel} from './plan';
 
 const MOST_MISSED_PLAIN_ITEMS = 3;
 
@@ -15,15 +14,15 @@ const titleOf = (article: Article): string => {
   const isCorrection =
     correctedAt !== null && correctedAt > (breakingAt ?? publishedAt);
   if (isBreaking(article)) {
-    return i18n.t(
+    return translate(
       isCorrection ? 'news.breakingCorrectedTitle' : 'news.breakingTitle',
       {title},
     );
   }
-  return isCorrection ? i18n.t('news.correctedTitle', {title}) : title;
+  return isCorrection ? translate('news.correctedTitle', {title}) : title;
 };
 
-const keyOf = ({id, renotifiedAt}: Article, state: AppState): string => {
+const keyOf = ({id, renotifiedAt}: Article, state: TrayState): string => {
   if (renotifiedAt) return `${id}:${renotifiedAt}`;
   // The first release recorded plain news under a key of its own.
   const releasedKey = `${id}:plain`;

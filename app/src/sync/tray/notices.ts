@@ -1,25 +1,22 @@
-import {weakMapMemoize} from '@reduxjs/toolkit';
 import {LIMITS, type Notice} from '@safety/core';
 import {shownStatus} from 'src/helpers/statusText';
-import {i18n} from 'src/i18n';
+import {translate} from 'src/i18n';
 import {selectMyCard} from 'src/redux/myCard';
 import {selectMayWakeMe, selectNameOf} from 'src/redux/nicknamesSlice';
 import {selectOpenRequests} from 'src/redux/noticesSlice';
 import {selectNotifiedKeys} from 'src/redux/notifiedSlice';
-import type {AppState} from 'src/redux/store';
 import {allClearTold, requestRang, troubleTold} from 'src/redux/traySlice';
 import type {LocalNotification} from 'src/services/types';
 
-import {type TrayItem, type TrayPlan, plainChannel} from './plan';
-
-// The tray is planned at every change of the store, and wording is most of that.
-const wordsOf = weakMapMemoize(({kind}: Notice, name: string, lng: string) => ({
-  title: i18n.t(`notifications.${kind}.title`, {name, lng}),
-  body: i18n.t(`notifications.${kind}.body`, {lng}),
-}));
+import {
+  type TrayItem,
+  type TrayPlan,
+  type TrayState,
+  plainChannel,
+} from './plan';
 
 const notificationOf = (
-  state: AppState,
+  state: TrayState,
   now: number,
   notice: Notice,
 ): LocalNotification => {
@@ -30,7 +27,8 @@ const notificationOf = (
     selectMayWakeMe(state, aboutUserId);
   return {
     id,
-    ...wordsOf(notice, name, i18n.language),
+    title: translate(`notifications.${kind}.title`, {name}),
+    body: translate(`notifications.${kind}.body`),
     channel: wakesMe ? 'notices' : plainChannel(state, now),
     ...(kind === 'nudge'
       ? {target: {screen: 'checkIn'}, action: 'imSafe'}
@@ -55,7 +53,11 @@ const lastWordsIn = (held: Notice[]): Notice[] => {
 };
 
 /** What the friend has done since makes this notice untrue. */
-const isOvertaken = (state: AppState, now: number, notice: Notice): boolean => {
+const isOvertaken = (
+  state: TrayState,
+  now: number,
+  notice: Notice,
+): boolean => {
   const friend = state.friends.byId[notice.aboutUserId];
   if (!friend) return false;
   const {alert, checkIn} = friend;
@@ -69,7 +71,7 @@ const isOvertaken = (state: AppState, now: number, notice: Notice): boolean => {
   );
 };
 
-const heldAboutFriends = ({notices, friends}: AppState): Notice[] =>
+const heldAboutFriends = ({notices, friends}: TrayState): Notice[] =>
   notices.held.filter(({aboutUserId}) => !(aboutUserId in friends.removedAt));
 
 export const planOverdueAndAllClear: TrayPlan = (state, now) =>
