@@ -4,6 +4,7 @@ import {listedIn} from 'src/redux/feeds/feed';
 import {profileReceived} from 'src/redux/meSlice';
 import {beforeAll, expect, test} from 'vitest';
 
+import {socketsOf} from '../../server/src/realtime/realtime.ts';
 import {deskOf} from '../support/adminDesk.ts';
 import {clock, phoneOf, server, until} from './phone.ts';
 
@@ -44,6 +45,33 @@ test('a first sign-in rings no backlog, and only breaking news passes the switch
     'breaking',
   ]);
   expect(off.titlesRung()).toEqual(['Breaking: Urgent', 'Breaking: Plain']);
+});
+
+test('a phone asks for bundles, and takes each event in one that it can read', async () => {
+  const model = await publish('Model');
+  const person = await server.signIn();
+  const phone = await phoneOf(person);
+  const {io, emit} = server.context.realtime;
+  await until(() =>
+    expect(socketsOf(io, person.id)[0].data.takesBundles).toBe(true),
+  );
+
+  const [kept, withdrawn] = ['Kept', 'Withdrawn'].map((title, index) => ({
+    ...model,
+    id: crypto.randomUUID(),
+    position: model.position + 1 + index,
+    title,
+  }));
+  emit({users: [person.id]}, 'bundle', [
+    ['article:new', withdrawn],
+    ['article:new', {title: 7}],
+    ['invented:later', {}],
+    ['article:removed', {id: withdrawn.id, version: model.version + 1}],
+    ['article:new', kept],
+  ]);
+
+  await until(() => expect(held(phone, 'news', kept)?.title).toBe('Kept'));
+  expect(held(phone, 'news', withdrawn)).toBeUndefined();
 });
 
 test('recent news missed across a gap rings once, without a flood', async () => {

@@ -2,6 +2,8 @@ import {type ClientEvents, SECOND} from '@safety/core';
 import {type Socket, io} from 'socket.io-client';
 import {retryPause} from 'src/helpers/retryPause';
 
+import {openBundles} from './listen';
+
 const PROBE_TIMEOUT_MS = 4 * SECOND;
 
 /** It names none of the server's events, so that all go through `listen`. */
@@ -26,10 +28,11 @@ export const createConnection = (
     reconnectionDelayMax: 15 * SECOND,
     auth: send =>
       void readToken().then(
-        token => send({token}),
+        token => send({token, bundles: true}),
         () => send({}),
       ),
   });
+  openBundles(socket);
   let refusals = 0;
   let isClosed = false;
   let timer: ReturnType<typeof setTimeout> | undefined;

@@ -21,3 +21,12 @@ export const listen = <Name extends keyof ServerEvents>(
   socket.on<string>(name, receive);
   return () => void socket.off<string>(name, receive);
 };
+
+/** Hands each event in a bundle to its listeners, as if it had come alone. */
+export const openBundles = (socket: Socket): void =>
+  void listen(socket, 'bundle', events => {
+    for (const [name, json] of events) {
+      if (!Object.hasOwn(SERVER_EVENT_SCHEMAS, name)) continue;
+      for (const receive of [...socket.listeners(name)]) receive(json);
+    }
+  });
