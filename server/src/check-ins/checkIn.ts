@@ -17,9 +17,6 @@ import {emitStatus, publishStatus} from '../status/publish.ts';
 import {resolveTappedAt} from '../status/tappedAt.ts';
 import {type Outcome, type Tap, storeCheckIns} from './store.ts';
 
-// A commit costs far more than a row, so in a rush more taps wait to share one.
-const COMMIT_PAUSE_MS = 5;
-
 const toCheckIn = (request: CheckInRequest, now: number): CheckIn => {
   const startedAt = resolveTappedAt(request.tappedAt, now);
   return {
@@ -98,10 +95,7 @@ export const createCheckInRecorder = (
   context: Context,
 ): ((userId: string, request: CheckInRequest) => Promise<PersonStatus>) => {
   const {clock} = context;
-  const recordInBatch = batched(
-    (taps: Tap[]) => recordTogether(context, taps),
-    {pauseMs: COMMIT_PAUSE_MS},
-  );
+  const recordInBatch = batched((taps: Tap[]) => recordTogether(context, taps));
 
   return async (userId, request) => {
     const {resolvesAlertId} = request;
