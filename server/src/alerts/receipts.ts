@@ -35,6 +35,13 @@ const LIST_RECEIVED: Statement = {
     order by alert.created_at desc, alert.id`,
 };
 
+const FIND_UNACKNOWLEDGED: Statement = {
+  name: 'find-unacknowledged-alerts',
+  text: `
+    select recipient_id as "recipientId", alert_id as id from alert_receipts
+    where recipient_id = any($1::uuid[]) and acknowledged_at is null`,
+};
+
 const LIST_UNACKNOWLEDGED: Statement = {
   name: 'list-unacknowledged-alerts',
   text: `${SELECT_RECEIVED}
@@ -82,6 +89,7 @@ export const ALERT_INBOX: Inbox<'alert:new'> = {
   event: 'alert:new',
   acknowledgement: 'alert:ack',
   acknowledge: ACKNOWLEDGE_ALERTS,
+  findUnacknowledged: FIND_UNACKNOWLEDGED,
   listUnacknowledged: async ({run}, userIds) =>
     (await run<ReceivedRow>(LIST_UNACKNOWLEDGED, [userIds])).map(row => ({
       recipientId: row.recipientId,

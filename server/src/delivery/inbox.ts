@@ -12,6 +12,8 @@ export type Pending<Payload> = {recipientId: string; payload: Payload};
 export type Inbox<Event extends RingingEvent = RingingEvent> = {
   event: Event;
   acknowledgement: 'alert:ack' | 'notice:ack';
+  /** Selects `recipientId` and `id` for a list of people. It may name too many. */
+  findUnacknowledged: Statement;
   listUnacknowledged: (
     context: Context,
     userIds: string[],

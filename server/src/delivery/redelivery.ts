@@ -9,6 +9,8 @@ import type {Inbox} from './inbox.ts';
 const ROUND_MS = 2 * SECOND;
 const PEOPLE_A_QUERY = 500;
 
+type Found = {recipientId: string; id: string};
+
 /**
  * Delivers stored items again until they are acknowledged. Each server does so
  * for its own sockets, so redelivery works without Redis.
@@ -18,26 +20,37 @@ export const redeliver = (
   inboxes: Inbox[],
   {isWaiting}: Acknowledgements,
 ): Stop => {
-  const {realtime, log} = context;
+  const {run, realtime, log} = context;
   let lastRound = new Set<string>();
+  let thisRound = new Set<string>();
+
+  // An item waits one round, since its acknowledgement may be under way.
+  const isOwed = (recipientId: string, id: string) =>
+    lastRound.has(recipientId + id) && !isWaiting(recipientId, id);
+
+  /** In a burst nearly all items are new, so only those that are owed are read whole. */
+  const serve = async (inbox: Inbox, userIds: string[]) => {
+    const owedTo = new Set<string>();
+    const found = await run<Found>(inbox.findUnacknowledged, [userIds]);
+    for (const {recipientId, id} of found) {
+      thisRound.add(recipientId + id);
+      if (isOwed(recipientId, id)) owedTo.add(recipientId);
+    }
+    if (owedTo.size === 0) return;
+    const pending = await inbox.listUnacknowledged(context, [...owedTo]);
+    for (const {recipientId, payload} of pending) {
+      if (!isOwed(recipientId, payload.id)) continue;
+      deliver(realtime, {localUser: recipientId}, inbox.event, payload);
+    }
+  };
 
   return repeat('redelivery', ROUND_MS, log, async () => {
-    const thisRound = new Set<string>();
+    thisRound = new Set();
     const sockets = [...realtime.io.sockets.sockets.values()];
     const online = [...new Set(sockets.map(({data}) => data.account.userId))];
     while (online.length > 0) {
       const userIds = online.splice(0, PEOPLE_A_QUERY);
-      for (const {event, listUnacknowledged} of inboxes) {
-        const pending = await listUnacknowledged(context, userIds);
-        for (const {recipientId, payload} of pending) {
-          if (isWaiting(recipientId, payload.id)) continue;
-          const key = recipientId + payload.id;
-          thisRound.add(key);
-          // An item waits one round, since its acknowledgement may be under way.
-          if (!lastRound.has(key)) continue;
-          deliver(realtime, {localUser: recipientId}, event, payload);
-        }
-      }
+      for (const inbox of inboxes) await serve(inbox, userIds);
     }
     lastRound = thisRound;
   });

@@ -44,6 +44,13 @@ const LIST_NOTICES: Statement = {
   text: selectCurrent(`recipient_id = any(${listSql('$1', 'uuid')})`),
 };
 
+const FIND_UNACKNOWLEDGED: Statement = {
+  name: 'find-unacknowledged-notices',
+  text: `
+    select recipient_id as "recipientId", id from notices
+    where recipient_id = any($1::uuid[]) and acknowledged_at is null`,
+};
+
 const LIST_UNACKNOWLEDGED: Statement = {
   name: 'list-unacknowledged-notices',
   text: selectCurrent(
@@ -86,6 +93,7 @@ export const NOTICE_INBOX: Inbox<'notice:new'> = {
   event: 'notice:new',
   acknowledgement: 'notice:ack',
   acknowledge: ACKNOWLEDGE_NOTICES,
+  findUnacknowledged: FIND_UNACKNOWLEDGED,
   listUnacknowledged: async ({run, clock}, userIds) =>
     (
       await run<NoticeRow>(LIST_UNACKNOWLEDGED, [userIds, new Date(clock())])
